@@ -59,6 +59,7 @@ const config: ExpoConfig = {
     ],
   },
   web: { bundler: 'metro', output: 'single', lang: 'pt-BR' },
+  experiments: { reactCompiler: true },
   plugins: [
     ['expo-router', { asyncRoutes: { web: true, default: false }, sitemap: false }],
     ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],

@@ -9,6 +9,10 @@ const config = getDefaultConfig(__dirname);
 fs.mkdirSync(CONTENT_DIR, { recursive: true });
 config.watchFolders = [...config.watchFolders, CONTENT_DIR];
 config.resolver.assetExts.push('woff2');
+// A module runs when it is first used, not when it is imported. The first screen uses a fraction of the router.
+config.transformer.getTransformOptions = async () => ({
+  transform: { experimentalImportSupport: true, inlineRequires: true },
+});
 
 // zod's index pulls in its messages in every language, half of its size.
 const isZodLocaleIndex = (name, origin) => /[\\/]zod[\\/]/.test(origin) && /\/locales\/index\.c?js$/.test(name);

@@ -1,4 +1,3 @@
-import '@/lib/i18n';
 import { QueryClientProvider } from '@tanstack/react-query';
 import { DarkTheme, Stack, ThemeProvider } from 'expo-router';
 import { preventAutoHideAsync } from 'expo-splash-screen';

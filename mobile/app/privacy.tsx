@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Points } from '@/components/onboarding/Points';
 import { Screen } from '@/components/primitives/Screen';
 import { Section } from '@/components/primitives/Section';
+import { useTranslation } from '@/lib/i18n';
 
 const SECTIONS = [
   {

@@ -1,9 +1,9 @@
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { applicableSteps, stepsAbout } from '@/components/quiz/flow';
 import { Questionnaire } from '@/components/quiz/Questionnaire';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { goBack } from '@/lib/navigation';
 import { saveProfile, useProfile } from '@/store/profile';
 

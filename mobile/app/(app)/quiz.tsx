@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { WHOLE_QUIZ } from '@/components/quiz/flow';
 import { Questionnaire } from '@/components/quiz/Questionnaire';
 import { useQuizDraft } from '@/components/quiz/useQuizDraft';
+import { useTranslation } from '@/lib/i18n';
 import { goBack } from '@/lib/navigation';
 import { useProfile } from '@/store/profile';
 

@@ -1,6 +1,5 @@
 import { useLocalSearchParams } from 'expo-router';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -9,6 +8,7 @@ import { Text } from '@/components/primitives/Text';
 import { RuleCard } from '@/components/sources/RuleCard';
 import { ruleFinder } from '@/components/sources/ruleFinder';
 import { useContent } from '@/hooks/useContent';
+import { useTranslation } from '@/lib/i18n';
 
 export default function SourcesRoute(): ReactElement {
   const { t } = useTranslation('sources');

@@ -111,3 +111,6 @@ export const shadow = {
 } as const;
 
 export const duration = { quick: 160, normal: 240, slow: 360 } as const;
+
+/** How a control looks under the finger. */
+export const pressed = { opacity: 0.8, scale: 0.975 } as const;

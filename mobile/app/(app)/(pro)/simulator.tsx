@@ -1,7 +1,6 @@
 import { compareDraws, LANGUAGES, selectedStanding, simulate, type Choices, type Profile } from '@rumo/core';
 import { Redirect } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { LatestRound } from '@/components/draws/LatestRound';
 import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { IconButton } from '@/components/primitives/IconButton';
@@ -12,6 +11,7 @@ import { LanguageControls } from '@/components/simulator/LanguageControls';
 import { Outcome } from '@/components/simulator/Outcome';
 import { useContent } from '@/hooks/useContent';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { useProfile } from '@/store/profile';
 
 function Simulator({ profile }: { profile: Profile }): ReactElement {

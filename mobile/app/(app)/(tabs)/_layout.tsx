@@ -1,7 +1,7 @@
 import { Tabs } from 'expo-router/js-tabs';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { InsideTabs, TabBar } from '@/components/primitives/TabBar';
+import { useTranslation } from '@/lib/i18n';
 
 /** In the order of the bar. A tab appears once this folder has a route of its name. */
 const TABS = [

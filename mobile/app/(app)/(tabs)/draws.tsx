@@ -1,7 +1,6 @@
 import { formatDate, selectedStanding, type Profile } from '@rumo/core';
 import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { BehindNote } from '@/components/draws/BehindNote';
 import { CutoffChart } from '@/components/draws/CutoffChart';
 import { LatestRound } from '@/components/draws/LatestRound';
@@ -16,6 +15,7 @@ import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { Section } from '@/components/primitives/Section';
 import { useDrawComparison } from '@/hooks/useDrawComparison';
 import { useOffline } from '@/hooks/useOffline';
+import { useTranslation } from '@/lib/i18n';
 import { useChosenProgram } from '@/store/drawProgram';
 import { useProfile } from '@/store/profile';
 

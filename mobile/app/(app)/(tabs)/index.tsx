@@ -1,7 +1,6 @@
 import { scoreProfile } from '@rumo/core';
 import { Redirect } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { PoolEntry } from '@/components/eligibility/PoolEntry';
 import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -14,6 +13,7 @@ import { Recalculation } from '@/components/result/Recalculation';
 import { ScoreCard } from '@/components/result/ScoreCard';
 import { Shortcuts } from '@/components/result/Shortcuts';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { useProfile } from '@/store/profile';
 
 export default function ResultRoute(): ReactElement {

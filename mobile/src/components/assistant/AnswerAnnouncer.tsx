@@ -1,5 +1,6 @@
 import { useEffect, useState, type ReactElement } from 'react';
-import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, Platform, StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Text } from '@/components/primitives/Text';
 import type { AssistantMessage } from '@/store/assistant';
 
@@ -15,9 +16,9 @@ export function AnswerAnnouncer({ newest }: { newest: AssistantMessage | undefin
   // That call does nothing in a browser, which needs a live region.
   if (Platform.OS !== 'web') return null;
   return (
-    <View role="log" aria-live="polite" style={styles.unseen}>
+    <Box role="log" aria-live="polite" style={styles.unseen}>
       {answer && <Text key={answer.id}>{answer.text}</Text>}
-    </View>
+    </Box>
   );
 }
 

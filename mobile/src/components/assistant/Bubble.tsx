@@ -1,10 +1,11 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import type { AssistantMessage } from '@/store/assistant';
 
 type BubbleProps = Pick<AssistantMessage, 'role' | 'text'> & Partial<AssistantMessage>;
@@ -21,11 +22,11 @@ export const Bubble = memo(function Bubble({ role, text, ruleIds = [], answeredB
         {text}
       </Text>
       {ruleIds.length > 0 && (
-        <View role="group" aria-label={t('citedRules')} style={styles.rules}>
+        <Box role="group" aria-label={t('citedRules')} style={styles.rules}>
           {ruleIds.map((ruleId) => (
             <RuleLink key={ruleId} ruleId={ruleId} />
           ))}
-        </View>
+        </Box>
       )}
     </Card>
   );

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Row } from '@/components/primitives/Row';
 import { RowGroup } from '@/components/primitives/RowGroup';
+import { useTranslation } from '@/lib/i18n';
 
 const BENEFITS = [
   { name: 'cities', icon: 'business', tone: 'blue' },

@@ -1,14 +1,15 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
 import { Notice } from '@/components/primitives/Notice';
 import { Text } from '@/components/primitives/Text';
 import { space, typography } from '@/design/tokens';
 import { billing } from '@/lib/billing';
+import { useTranslation } from '@/lib/i18n';
 import { usePurchases } from './usePurchases';
 
 /** The store's price, with the buttons to subscribe and to restore. */
@@ -26,26 +27,26 @@ export function Offer(): ReactElement {
 
   return (
     <Card lead>
-      <View style={styles.heading}>
+      <Box style={styles.heading}>
         <Text variant="overline" tone="secondary" heading={2}>
           {t('plan')}
         </Text>
         {isTest && <Badge label={t('testBadge')} tone="purple" />}
-      </View>
+      </Box>
       {product.data ? (
-        <View>
-          <View style={styles.price}>
+        <Box>
+          <Box style={styles.price}>
             <Text variant="largeTitle">{product.data.price}</Text>
             <Text variant="callout" tone="secondary">
               {t('perYear')}
             </Text>
-          </View>
+          </Box>
           {isTest && (
             <Text variant="footnote" tone="secondary">
               {t('testNote')}
             </Text>
           )}
-        </View>
+        </Box>
       ) : product.isFetching ? (
         <Text variant="callout" tone="secondary" style={styles.loading}>
           {t('priceLoading')}
@@ -60,16 +61,16 @@ export function Offer(): ReactElement {
       <Text variant="footnote" tone="secondary">
         {t('renewal')}
       </Text>
-      <View style={styles.actions}>
+      <Box style={styles.actions}>
         <Button
           label={t('subscribe')}
           onPress={purchase}
           busy={busy === 'purchase'}
           disabled={!product.data || busy === 'restore'}
         />
-        <View aria-live="polite" style={notice ? styles.outcome : styles.noOutcome}>
+        <Box aria-live="polite" style={notice ? styles.outcome : styles.noOutcome}>
           {notice && <Notice {...notice} />}
-        </View>
+        </Box>
         <Button
           variant="quiet"
           label={t('restore')}
@@ -77,7 +78,7 @@ export function Offer(): ReactElement {
           busy={busy === 'restore'}
           disabled={busy === 'purchase'}
         />
-      </View>
+      </Box>
     </Card>
   );
 }

@@ -1,7 +1,7 @@
 import { formatNumber } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import { Circle, G, Line } from 'react-native-svg';
+import { Box } from '@/components/primitives/Box';
 import { accent, color, space } from '@/design/tokens';
 import { horizontalScale, Plot, PlotLabel, verticalScale } from './Plot';
 import { extentOf, niceTicks } from './scale';
@@ -25,7 +25,7 @@ export function ScatterDrawing({ points, selected, onSelect, selectLabel, ...cha
   }
 
   return (
-    <View>
+    <Box>
       <Plot {...chart} xDomain={xDomain} xTicks={xTicks} yTicks={yTicks}>
         {({ x, y, floor }) => (
           <>
@@ -60,6 +60,6 @@ export function ScatterDrawing({ points, selected, onSelect, selectLabel, ...cha
         onPoint={selectNearest}
         onIndex={(index) => onSelect(Math.min(points.length - 1, Math.max(0, index)))}
       />
-    </View>
+    </Box>
   );
 }

@@ -1,7 +1,7 @@
 import { formatNumber } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import { Circle, Line, Polyline } from 'react-native-svg';
+import { Box } from '@/components/primitives/Box';
 import { accent, color, space } from '@/design/tokens';
 import { horizontalScale, Plot } from './Plot';
 import { extentOf, niceTicks } from './scale';
@@ -34,7 +34,7 @@ export function TimelineDrawing({
   }
 
   return (
-    <View>
+    <Box>
       <Plot {...chart} yTicks={yTicks}>
         {({ x, y, floor }) => (
           <>
@@ -99,6 +99,6 @@ export function TimelineDrawing({
         onPoint={selectNearest}
         onIndex={(index) => onSelect(Math.min(points.length - 1, Math.max(0, index)))}
       />
-    </View>
+    </Box>
   );
 }

@@ -1,13 +1,13 @@
 import { allChecklists, type Checklist, type Pathway } from '@rumo/core';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { Row } from '@/components/primitives/Row';
 import { RowGroup } from '@/components/primitives/RowGroup';
 import { useContentPart } from '@/hooks/useContentPart';
+import { useTranslation } from '@/lib/i18n';
 import { useChecklistStore } from '@/store/checklist';
 import { ItemList } from './ItemList';
 

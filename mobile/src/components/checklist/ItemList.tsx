@@ -1,6 +1,5 @@
 import type { Checklist, ChecklistEntry, ChecklistItem, Pathway } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/primitives/Button';
 import { Meter } from '@/components/primitives/Meter';
 import { Notice } from '@/components/primitives/Notice';
@@ -9,6 +8,7 @@ import { useSwipeList } from '@/components/primitives/SwipeList';
 import { Text } from '@/components/primitives/Text';
 import { ConfirmSheet } from '@/components/settings/ConfirmSheet';
 import { useToday } from '@/hooks/useToday';
+import { useTranslation } from '@/lib/i18n';
 import { newId } from '@/lib/ids';
 import { saveChecklistItem, useChecklistStore } from '@/store/checklist';
 import { ItemRow } from './ItemRow';

@@ -1,13 +1,14 @@
 import { formatDate, isOverdue, type ChecklistEntry, type IsoDate } from '@rumo/core';
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Choice } from '@/components/primitives/Choice';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { color, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { saveChecklistItem } from '@/store/checklist';
 
 interface ItemRowProps extends ChecklistEntry {
@@ -21,7 +22,7 @@ export const ItemRow = memo(function ItemRow({ today, onEdit, ...item }: ItemRow
   const { text, done, dueDate, note, ruleId, retired } = item;
   const due = isOverdue(item, today) ? 'overdue' : dueDate === today && !done ? 'dueToday' : 'due';
   return (
-    <View testID="checklist-item">
+    <Box testID="checklist-item">
       <Choice
         role="checkbox"
         title={text}
@@ -29,7 +30,7 @@ export const ItemRow = memo(function ItemRow({ today, onEdit, ...item }: ItemRow
         onPress={() => void saveChecklistItem({ ...item, done: !done })}
         style={styles.check}
       />
-      <View style={styles.details}>
+      <Box style={styles.details}>
         {dueDate && (
           <Badge
             icon="calendar"
@@ -43,7 +44,7 @@ export const ItemRow = memo(function ItemRow({ today, onEdit, ...item }: ItemRow
             {note}
           </Text>
         ) : null}
-        <View style={styles.actions}>
+        <Box style={styles.actions}>
           <Button
             variant="quiet"
             label={t('edit')}
@@ -52,9 +53,9 @@ export const ItemRow = memo(function ItemRow({ today, onEdit, ...item }: ItemRow
             style={styles.edit}
           />
           {ruleId && <RuleLink ruleId={ruleId} />}
-        </View>
-      </View>
-    </View>
+        </Box>
+      </Box>
+    </Box>
   );
 });
 

@@ -1,12 +1,13 @@
 import { formatCad, type CityRow } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Notice } from '@/components/primitives/Notice';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { Amount, Bar, FigureLine, Note } from './Figures';
 import { formatPercent, rentName, rentOrigin, wageOrigin } from './wording';
 
@@ -16,16 +17,16 @@ export function BudgetCard({ row: { wage, rent, rentShare, leftOver } }: { row: 
   if (!rent || !rentShare || !leftOver) return <Notice message={t('budget.noRent')} />;
   return (
     <Card lead testID="city-budget">
-      <View>
-        <View style={styles.heading}>
+      <Box>
+        <Box style={styles.heading}>
           <Text variant="overline" tone="secondary">
             {t(leftOver.value < 0 ? 'budget.short' : 'budget.left')}
           </Text>
           <EstimatedBadge />
-        </View>
+        </Box>
         <Amount variant="largeTitle" text={formatCad(Math.abs(leftOver.value))} />
         <Note>{t('budget.note')}</Note>
-      </View>
+      </Box>
       <Bar share={rentShare.value} tone="purple" />
       <Text variant="callout">{t('budget.share', { share: formatPercent(rentShare.value) })}</Text>
       <FigureLine

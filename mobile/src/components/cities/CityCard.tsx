@@ -1,14 +1,15 @@
 import { formatCad, rankedFigure, type CityRow, type CitySort } from '@rumo/core';
 import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { surface } from '@/components/primitives/Card';
 import { Icon } from '@/components/primitives/Icon';
 import { Text } from '@/components/primitives/Text';
 import { Touch } from '@/components/primitives/Touch';
 import { color, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { Amount, Bar, EstimatedMark, FigureLine } from './Figures';
 import { formatIndex, formatPercent, MEASURE_FORMATS } from './wording';
 
@@ -42,8 +43,8 @@ export const CityCard = memo(function CityCard({ row, sort, showsWage }: CityCar
       onPress={() => router.push({ pathname: '/city', params: { id } })}
       style={[surface.card, styles.card]}
     >
-      <View style={styles.heading}>
-        <View style={styles.names}>
+      <Box style={styles.heading}>
+        <Box style={styles.names}>
           <Text variant="headline" style={styles.name}>
             {row.name}
           </Text>
@@ -51,14 +52,14 @@ export const CityCard = memo(function CityCard({ row, sort, showsWage }: CityCar
             {row.provinceName}
           </Text>
           {row.outsideExpressEntry && <Badge tone="purple" label={t('quebec.badge')} />}
-        </View>
+        </Box>
         <Icon name="chevron-forward" size={16} color={color.textSecondary} />
-      </View>
-      <View style={styles.columns}>
+      </Box>
+      <Box style={styles.columns}>
         {COLUMNS.filter((measure) => showsWage || measure !== 'wage').map((measure) => {
           const figure = rankedFigure(row, measure);
           return (
-            <View key={measure} style={styles.column}>
+            <Box key={measure} style={styles.column}>
               <Text variant="fine" tone="secondary">
                 {t(`list.${measure}`)}
               </Text>
@@ -70,12 +71,12 @@ export const CityCard = memo(function CityCard({ row, sort, showsWage }: CityCar
               <Text variant="fine" tone="secondary">
                 {notes[measure]?.join('\n')}
               </Text>
-            </View>
+            </Box>
           );
         })}
-      </View>
+      </Box>
       {rentShare && leftOver && (
-        <View style={styles.budget}>
+        <Box style={styles.budget}>
           <Bar share={rentShare.value} tone="purple" />
           <FigureLine
             estimated
@@ -83,7 +84,7 @@ export const CityCard = memo(function CityCard({ row, sort, showsWage }: CityCar
             hint={t('list.share', { share: formatPercent(rentShare.value) })}
             text={formatCad(Math.abs(leftOver.value))}
           />
-        </View>
+        </Box>
       )}
     </Touch>
   );

@@ -1,12 +1,13 @@
 import { compareCities, type CityMeasure } from '@rumo/core';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Loaded } from '@/components/primitives/Loaded';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { CitySelect } from './CitySelect';
 import { DifferenceCard } from './DifferenceCard';
 import { Credits, QuebecNote } from './Notes';
@@ -34,7 +35,7 @@ export function CityComparison(): ReactElement {
       <Loaded part={part}>
         {({ cityData }) => (
           <>
-            <View style={styles.controls}>
+            <Box style={styles.controls}>
               <SelectRow>
                 <CitySelect
                   label={t('compare.first')}
@@ -53,7 +54,7 @@ export function CityComparison(): ReactElement {
               <SelectRow>
                 <RentSelect />
               </SelectRow>
-            </View>
+            </Box>
             {first && second ? (
               <>
                 <QuebecNote cities={[first, second]} data={cityData} />

@@ -1,8 +1,8 @@
 import { filterCities, sortCities, type CitySort, type ProvinceCode } from '@rumo/core';
 import { router } from 'expo-router';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Loaded } from '@/components/primitives/Loaded';
@@ -11,6 +11,7 @@ import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { SearchField } from '@/components/primitives/SearchField';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { CityCard } from './CityCard';
 import { ListControls, WAGE_SORTS } from './ListControls';
 import { Credits, WageLicence } from './Notes';
@@ -52,7 +53,7 @@ export function CityList(): ReactElement {
     >
       <Loaded part={part}>
         {() => (
-          <View style={styles.controls}>
+          <Box style={styles.controls}>
             <OccupationRow />
             <WageLicence />
             {nocCode && !hasWages ? <Notice message={t('occupation.noWage')} /> : null}
@@ -69,7 +70,7 @@ export function CityList(): ReactElement {
               onProvince={setProvince}
               hasWages={hasWages}
             />
-            <View style={styles.summary}>
+            <Box style={styles.summary}>
               <Text variant="label" heading={2} aria-live="polite" style={styles.count}>
                 {found.length === 0 ? t('list.none') : t('list.count', { count: found.length })}
               </Text>
@@ -89,7 +90,7 @@ export function CityList(): ReactElement {
                 onPress={() => router.push('/compare-cities')}
                 style={styles.action}
               />
-            </View>
+            </Box>
             {charting && found.length > 0 && <PayRentChart rows={shown} />}
             {found.length === 0 ? (
               <EmptyState
@@ -103,7 +104,7 @@ export function CityList(): ReactElement {
                 {t('list.crimeKey')}
               </Text>
             )}
-          </View>
+          </Box>
         )}
       </Loaded>
     </ResultFrame>

@@ -1,7 +1,7 @@
 import { filterCities, sortCities, type CityRow } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { SearchField } from '@/components/primitives/SearchField';
+import { useTranslation } from '@/lib/i18n';
 import { Note } from './Figures';
 import { Options, Select } from '@/components/primitives/Select';
 

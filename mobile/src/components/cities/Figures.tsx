@@ -1,11 +1,12 @@
 import type { CityFigure } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Caption, type CaptionProps } from '@/components/primitives/Caption';
 import { layout } from '@/components/primitives/Page';
 import { Text, type TextProps } from '@/components/primitives/Text';
 import { accent, color, radius, space, type Accent } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 export function Note({ children }: { children: string }): ReactElement {
   return (
@@ -70,13 +71,13 @@ interface FigureLineProps extends CaptionProps, Pick<AmountProps, 'text'> {
 
 export function FigureLine({ title, hint, text, estimated }: FigureLineProps): ReactElement {
   return (
-    <View accessible style={layout.pair}>
+    <Box accessible style={layout.pair}>
       <Caption title={title} hint={hint} style={layout.pairLabel} />
-      <View style={styles.end}>
+      <Box style={styles.end}>
         <Amount text={text} />
         {estimated && <EstimatedMark />}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 
@@ -84,9 +85,9 @@ export function FigureLine({ title, hint, text, estimated }: FigureLineProps): R
 export function Bar({ share, tone }: { share: number; tone: Accent }): ReactElement {
   const width = `${Math.min(1, Math.max(0, share)) * 100}%` as const;
   return (
-    <View aria-hidden style={styles.track}>
-      <View style={[styles.fill, { width, backgroundColor: accent[tone].solid }]} />
-    </View>
+    <Box aria-hidden style={styles.track}>
+      <Box style={[styles.fill, { width, backgroundColor: accent[tone].solid }]} />
+    </Box>
   );
 }
 
@@ -99,10 +100,10 @@ interface BarLineProps extends FigureLineProps {
 
 export function BarLine({ value, max, tone, ...line }: BarLineProps): ReactElement {
   return (
-    <View style={styles.barLine}>
+    <Box style={styles.barLine}>
       <FigureLine {...line} />
       {value !== undefined && <Bar share={max > 0 ? value / max : 0} tone={tone} />}
-    </View>
+    </Box>
   );
 }
 

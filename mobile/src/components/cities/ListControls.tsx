@@ -1,6 +1,6 @@
 import { PROVINCE_NAMES, type CitySort, type ProvinceCode } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@/lib/i18n';
 import { RentSelect } from './RentSelect';
 import { Options, Select, SelectRow } from '@/components/primitives/Select';
 

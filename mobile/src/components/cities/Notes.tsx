@@ -1,8 +1,8 @@
 import type { CityData, CityRow } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { LicenceNote } from '@/components/occupation/LicenceNote';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { Disclosure } from '@/components/primitives/Disclosure';
 import { ExternalLink } from '@/components/primitives/ExternalLink';
@@ -10,6 +10,7 @@ import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { space } from '@/design/tokens';
 import { useContent } from '@/hooks/useContent';
+import { useTranslation } from '@/lib/i18n';
 import { Note } from './Figures';
 import { useCityOccupation } from './useCityTable';
 
@@ -38,18 +39,18 @@ export function Credits({ data }: { data: CityData }): ReactElement {
   const { t } = useTranslation('cities');
   const sources = Object.values(data.sources);
   return (
-    <View testID="city-credits" style={styles.credits}>
+    <Box testID="city-credits" style={styles.credits}>
       <Disclosure icon="book" tone="neutral" title={t('credits.title')}>
         {sources.map(({ titlePt, publisher, period, secondHand, sourceUrl, licenceUrl }) => (
-          <View key={titlePt}>
+          <Box key={titlePt}>
             <Text variant="label">{titlePt}</Text>
             <Note>{t('source', { publisher, period })}</Note>
             {secondHand && <Note>{t('credits.secondHand')}</Note>}
-            <View style={styles.links}>
+            <Box style={styles.links}>
               <ExternalLink url={sourceUrl} label={t('credits.data')} about={titlePt} />
               <ExternalLink url={licenceUrl} label={t('credits.licence')} about={titlePt} />
-            </View>
-          </View>
+            </Box>
+          </Box>
         ))}
       </Disclosure>
       {[...new Set(sources.map(({ creditPt }) => creditPt))].map((credit) => (
@@ -57,7 +58,7 @@ export function Credits({ data }: { data: CityData }): ReactElement {
           {credit}
         </Text>
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { OccupationSearch } from '@/components/occupation/OccupationSearch';
 import { Button } from '@/components/primitives/Button';
@@ -7,6 +6,7 @@ import { surface } from '@/components/primitives/Card';
 import { Row } from '@/components/primitives/Row';
 import { Sheet } from '@/components/primitives/Sheet';
 import { radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { useCityChoices } from '@/store/cityChoices';
 import { Note } from './Figures';
 import { useCityOccupation } from './useCityTable';

@@ -1,14 +1,15 @@
 import type { CostLine, CostSum } from '@rumo/core';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { layout } from '@/components/primitives/Page';
 import { Text } from '@/components/primitives/Text';
 import { Touch } from '@/components/primitives/Touch';
 import { radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { basisText, money, peopleText } from './wording';
 
 function Amount({
@@ -18,13 +19,13 @@ function Amount({
   children,
 }: CostSum & { editable?: boolean; children?: ReactNode }): ReactElement {
   return (
-    <View style={styles.amount}>
+    <Box style={styles.amount}>
       <Text variant="label" tone={editable ? 'link' : 'primary'} tabular>
         {money(amountCad)}
       </Text>
       {estimated && <EstimatedBadge />}
       {children}
-    </View>
+    </Box>
   );
 }
 
@@ -49,10 +50,10 @@ export function CostRow({ line, onPress }: { line: CostLine; onPress: () => void
 
 export function SumRow({ label, sum, testID }: { label: string; sum: CostSum; testID: string }): ReactElement {
   return (
-    <View accessible testID={testID} style={[layout.pair, styles.row]}>
+    <Box accessible testID={testID} style={[layout.pair, styles.row]}>
       <Caption title={label} tone="secondary" style={layout.pairLabel} />
       <Amount amountCad={sum.amountCad} estimated={sum.estimated} />
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,7 @@
 import type { CostGroup, CostLine, CostPlan, CostProgram } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Notice } from '@/components/primitives/Notice';
@@ -10,6 +10,7 @@ import { Section } from '@/components/primitives/Section';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { CostRow, SumRow } from './CostRow';
 import { money, peopleText } from './wording';
 
@@ -48,19 +49,19 @@ export function Group({
   if (group.lines.length === 0) return null;
   const ruleIds = [...new Set(group.lines.flatMap(({ basis }) => basis?.ruleId ?? []))];
   return (
-    <View>
+    <Box>
       <RowGroup title={t(`groups.${name}`)}>
         {group.lines.map((line) => (
           <CostRow key={line.id} line={line} onPress={() => onEdit(line)} />
         ))}
         <SumRow label={t('subtotal')} sum={group} testID={`costs-${name}`} />
       </RowGroup>
-      <View style={styles.rules}>
+      <Box style={styles.rules}>
         {ruleIds.map((ruleId) => (
           <RuleLink key={ruleId} ruleId={ruleId} />
         ))}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 
@@ -79,9 +80,9 @@ export function Funds({
         <SumRow label={t('funds.withTotal')} sum={totalWithFunds} testID="costs-with-funds" />
       </RowGroup>
       {exemptPt && <Notice title={t('funds.exempt')} message={exemptPt} />}
-      <View style={styles.rules}>
+      <Box style={styles.rules}>
         <RuleLink ruleId={ruleId} />
-      </View>
+      </Box>
     </Section>
   );
 }

@@ -11,10 +11,10 @@ import {
   type RoundComparison,
 } from '@rumo/core';
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Timeline } from '@/components/charts';
 import { extentOf } from '@/components/charts/scale';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { Card } from '@/components/primitives/Card';
 import { Chip } from '@/components/primitives/Chip';
@@ -24,6 +24,7 @@ import { Text } from '@/components/primitives/Text';
 import { accent, color, space } from '@/design/tokens';
 import { useContent } from '@/hooks/useContent';
 import { useToday } from '@/hooks/useToday';
+import { useTranslation } from '@/lib/i18n';
 import { Legend, type LegendEntry } from './Legend';
 import { entryOf, gapOf, nameOf } from './wording';
 
@@ -111,9 +112,9 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
   const hint = profile && round ? `${t(`entry.${entryOf(round)}`)} · ${gapOf(round, t)}` : t('chart.touch');
   return (
     <>
-      <View testID="chart-value" style={styles.value}>
+      <Box testID="chart-value" style={styles.value}>
         <Caption title={series.points[selected]?.words ?? ''} hint={hint} />
-      </View>
+      </Box>
       <Timeline
         {...series}
         testID="cutoff-chart"

@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Text, type TextProps } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
 
@@ -10,19 +11,19 @@ interface FigureProps extends Pick<TextProps, 'variant' | 'tone' | 'testID'> {
 
 export function Figure({ label, value, variant = 'figure', ...text }: FigureProps): ReactElement {
   return (
-    <View accessible style={styles.figure}>
+    <Box accessible style={styles.figure}>
       <Text variant="overline" tone="secondary">
         {label}
       </Text>
       <Text variant={variant} tabular {...text}>
         {value}
       </Text>
-    </View>
+    </Box>
   );
 }
 
 export function FigureRow({ children }: { children: ReactNode }): ReactElement {
-  return <View style={styles.row}>{children}</View>;
+  return <Box style={styles.row}>{children}</Box>;
 }
 
 const styles = StyleSheet.create({

@@ -1,10 +1,11 @@
 import { formatDate, RECENT_MONTHS, type DrawComparison, type ProgramStanding } from '@rumo/core';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { Figure, FigureRow } from './Figure';
 import { RoundBadges } from './RoundBadges';
 import { Note, RoundNotes } from './RoundNotes';
@@ -42,7 +43,7 @@ export function LatestRound({
           {t(someOpen ? 'none.open' : 'none.unmet', { months: RECENT_MONTHS })}
         </Text>
       )}
-      <View style={styles.heading}>
+      <Box style={styles.heading}>
         <Text variant="overline" tone="secondary">
           {t(isReference ? 'round.reference' : 'round.latest')}
         </Text>
@@ -52,7 +53,7 @@ export function LatestRound({
         <Text variant="footnote" tone="secondary">
           {factsOf(round, t)}
         </Text>
-      </View>
+      </Box>
       <FigureRow>
         <Figure variant={size} label={t('round.cutoff')} value={round.draw.cutoff} testID="cutoff" />
         {compared && (
@@ -63,7 +64,7 @@ export function LatestRound({
         )}
       </FigureRow>
       <RoundBadges round={round} compared={compared} />
-      <View style={styles.notes}>
+      <Box style={styles.notes}>
         {compared && verdict.status === 'met' && (
           <Note tone="primary" icon="checkmark-circle">
             {t('round.met')}
@@ -74,7 +75,7 @@ export function LatestRound({
         {noRoundSinceRuleChange && !program?.ended && (
           <Note>{t('round.noneSinceChange', { date: formatDate(today.rulesFrom) })}</Note>
         )}
-      </View>
+      </Box>
       {children}
     </Card>
   );

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
 
@@ -13,23 +14,23 @@ const PARTS = { line: 1, dashes: 2, upright: 3, bar: 1, dot: 1, ring: 1 };
 
 export function Legend({ entries }: { entries: readonly LegendEntry[] }): ReactElement {
   return (
-    <View style={styles.legend}>
+    <Box style={styles.legend}>
       {entries.map(({ label, color, mark }) => (
-        <View key={label} style={styles.entry}>
-          <View style={[styles.sample, mark === 'upright' && styles.stacked]}>
+        <Box key={label} style={styles.entry}>
+          <Box style={[styles.sample, mark === 'upright' && styles.stacked]}>
             {Array.from({ length: PARTS[mark] }, (_, index) => (
-              <View
+              <Box
                 key={index}
                 style={[styles[mark], mark === 'ring' ? { borderColor: color } : { backgroundColor: color }]}
               />
             ))}
-          </View>
+          </Box>
           <Text variant="fine" tone="secondary" style={styles.label}>
             {label}
           </Text>
-        </View>
+        </Box>
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,6 @@
 import type { DrawComparison, ProgramStanding } from '@rumo/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { RequirementList } from '@/components/eligibility/RequirementList';
 import { Card } from '@/components/primitives/Card';
@@ -9,6 +8,7 @@ import { Disclosure } from '@/components/primitives/Disclosure';
 import { Row } from '@/components/primitives/Row';
 import { RowGroup } from '@/components/primitives/RowGroup';
 import { Text } from '@/components/primitives/Text';
+import { useTranslation } from '@/lib/i18n';
 import { nameOf, reasonOf } from './wording';
 
 function openProgram(id: string): void {

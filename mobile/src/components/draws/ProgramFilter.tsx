@@ -1,12 +1,13 @@
 import { formatDate, type DrawComparison, type ProgramStanding } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Chip } from '@/components/primitives/Chip';
 import { Choice } from '@/components/primitives/Choice';
 import { IconButton } from '@/components/primitives/IconButton';
 import { Sheet } from '@/components/primitives/Sheet';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { chooseProgram, useChosenProgram } from '@/store/drawProgram';
 import { entryOf, nameOf } from './wording';
 
@@ -38,8 +39,8 @@ export function ProgramFilter({
   }
 
   return (
-    <View style={styles.bar}>
-      <View role="radiogroup" aria-label={t('filter.label')} style={styles.chips}>
+    <Box style={styles.bar}>
+      <Box role="radiogroup" aria-label={t('filter.label')} style={styles.chips}>
         <Chip
           label={standing.program?.shortName ?? standing.id}
           selected={!showingAll}
@@ -47,10 +48,10 @@ export function ProgramFilter({
           style={[styles.chip, styles.program]}
         />
         <Chip label={t('filter.all')} selected={showingAll} onPress={() => onShowAll(true)} style={styles.chip} />
-      </View>
+      </Box>
       <IconButton icon="options" label={t('filter.change')} onPress={() => setPicking(true)} />
       <Sheet visible={picking} title={t('filter.title')} onClose={() => setPicking(false)}>
-        <View role="radiogroup" aria-label={t('filter.title')} style={styles.choices}>
+        <Box role="radiogroup" aria-label={t('filter.title')} style={styles.choices}>
           <Choice
             title={t('filter.automatic')}
             hint={
@@ -73,9 +74,9 @@ export function ProgramFilter({
               />
             );
           })}
-        </View>
+        </Box>
       </Sheet>
-    </View>
+    </Box>
   );
 }
 

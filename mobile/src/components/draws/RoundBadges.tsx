@@ -1,10 +1,11 @@
 import type { RoundComparison } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { gapOf } from './wording';
 
 /** The gap takes a colour only for a round that the user can enter. */
@@ -14,7 +15,7 @@ export function RoundBadges({ round, compared }: { round: RoundComparison; compa
   if (!compared && !earlierCriteria) return null;
   const counts = verdict.status === 'met';
   return (
-    <View style={styles.badges}>
+    <Box style={styles.badges}>
       {compared && (
         <Badge
           testID="gap"
@@ -25,7 +26,7 @@ export function RoundBadges({ round, compared }: { round: RoundComparison; compa
       )}
       {compared && (estimated || verdict.estimated) && <EstimatedBadge />}
       {earlierCriteria && <Badge icon="time" label={t('round.earlierCriteria')} />}
-    </View>
+    </Box>
   );
 }
 

@@ -1,10 +1,11 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { Card } from '@/components/primitives/Card';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { RoundBadges } from './RoundBadges';
 import { RoundNotes, type RoundProps } from './RoundNotes';
 import { factsOf } from './wording';
@@ -15,17 +16,17 @@ export const RoundCard = memo(function RoundCard({ round, today }: RoundProps): 
   const tone = today && verdict.status !== 'met' ? 'secondary' : 'primary';
   return (
     <Card accessible testID={`round-${draw.id}`} style={styles.card}>
-      <View style={styles.heading}>
+      <Box style={styles.heading}>
         <Caption title={program?.name ?? draw.program} hint={factsOf(round, t)} tone={tone} />
-        <View style={styles.cutoff}>
+        <Box style={styles.cutoff}>
           <Text variant="overline" tone="secondary">
             {t('round.cutoff')}
           </Text>
           <Text variant="section" tone={tone} tabular testID="cutoff">
             {draw.cutoff}
           </Text>
-        </View>
-      </View>
+        </Box>
+      </Box>
       <RoundBadges round={round} compared={Boolean(today)} />
       <RoundNotes round={round} today={today} />
     </Card>

@@ -1,12 +1,13 @@
 import { formatDate, pointsFor, type RoundComparison, type ScoreResult } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Icon, type IconName } from '@/components/primitives/Icon';
 import { layout } from '@/components/primitives/Page';
 import { Text } from '@/components/primitives/Text';
 import { space, textTone } from '@/design/tokens';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { reasonOf } from './wording';
 
 export interface RoundProps {
@@ -23,12 +24,12 @@ interface NoteProps {
 
 export function Note({ children, icon = 'information-circle-outline', tone = 'secondary' }: NoteProps): ReactElement {
   return (
-    <View style={styles.note}>
+    <Box style={styles.note}>
       <Icon name={icon} size={16} color={textTone[tone]} />
       <Text variant="footnote" tone={tone} style={layout.fill}>
         {children}
       </Text>
-    </View>
+    </Box>
   );
 }
 

@@ -1,30 +1,31 @@
 import type { Condition, JudgedRequirement } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { AnswerButton } from './AnswerButton';
 import { StatusBadge } from './StatusBadge';
 
 export function RequirementList({ requirements }: { requirements: readonly JudgedRequirement[] }): ReactElement {
   const { t } = useTranslation('eligibility');
   return (
-    <View role="list" style={styles.list}>
+    <Box role="list" style={styles.list}>
       {requirements.map(({ label, ruleId, status, estimated, ask }) => (
-        <View key={label} role="listitem" testID="requirement">
+        <Box key={label} role="listitem" testID="requirement">
           <Text variant="callout">{label}</Text>
-          <View style={styles.details}>
+          <Box style={styles.details}>
             <StatusBadge status={status} label={t(`status.${status}`)} />
             {estimated && <EstimatedBadge />}
             <RuleLink ruleId={ruleId} />
             {ask && <AnswerButton ask={ask} about={label} />}
-          </View>
-        </View>
+          </Box>
+        </Box>
       ))}
-    </View>
+    </Box>
   );
 }
 
@@ -33,7 +34,7 @@ export function ConditionList({ conditions }: { conditions: readonly Condition[]
   const { t } = useTranslation('eligibility');
   if (conditions.length === 0) return null;
   return (
-    <View style={styles.list}>
+    <Box style={styles.list}>
       <Text variant="overline" tone="secondary">
         {t('conditions')}
       </Text>
@@ -42,7 +43,7 @@ export function ConditionList({ conditions }: { conditions: readonly Condition[]
           {`• ${label}`}
         </Text>
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import { routesToPassMark, type Profile, type SelectionGrid } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { Card } from '@/components/primitives/Card';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
@@ -14,6 +14,7 @@ import { RuleLink } from '@/components/sources/RuleLink';
 import { space } from '@/design/tokens';
 import { useContent } from '@/hooks/useContent';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { AnswerButton } from './AnswerButton';
 import { StatusBadge } from './StatusBadge';
 
@@ -37,16 +38,16 @@ function Routes({ profile, grid: { passMark, judgement } }: GridProps): ReactEle
   return (
     <RowGroup title={t('grid.routes', { passMark })}>
       {routes.map(({ steps, total }) => (
-        <View key={steps.map(({ id }) => id).join()} testID="grid-route" style={styles.route}>
+        <Box key={steps.map(({ id }) => id).join()} testID="grid-route" style={styles.route}>
           {steps.map(({ id, title, detail }, index) => (
-            <View key={id} style={styles.line}>
+            <Box key={id} style={styles.line}>
               <Caption title={index > 0 ? `+ ${title}` : title} hint={detail} />
-            </View>
+            </Box>
           ))}
-          <View style={styles.line}>
+          <Box style={styles.line}>
             <Badge tone="blue" label={t('grid.reaches', { total })} />
-          </View>
-        </View>
+          </Box>
+        </Box>
       ))}
     </RowGroup>
   );
@@ -60,7 +61,7 @@ export function SelectionGridCard({ grid, profile }: GridProps): ReactElement {
   return (
     <Section title={t('grid.title', { passMark })} hint={t('grid.hint')}>
       <Card testID="selection-grid">
-        <View style={[styles.line, styles.wrapping]}>
+        <Box style={[styles.line, styles.wrapping]}>
           <Text variant="figure" testID="grid-total">
             {total}
           </Text>
@@ -69,15 +70,15 @@ export function SelectionGridCard({ grid, profile }: GridProps): ReactElement {
           </Text>
           <StatusBadge status={judgement.status} label={t(`verdict.${judgement.status}`)} />
           {lines.some(({ estimated }) => estimated) && <EstimatedBadge />}
-        </View>
+        </Box>
         {lines.map((line) => (
-          <View key={line.label} testID="grid-line">
-            <View style={styles.line}>
+          <Box key={line.label} testID="grid-line">
+            <Box style={styles.line}>
               <Caption title={line.label} hint={line.answer} />
               <Points value={line.points} max={line.max} />
-            </View>
+            </Box>
             {line.ask && <AnswerButton ask={line.ask} about={line.label} />}
-          </View>
+          </Box>
         ))}
         <RuleLink ruleId={ruleId} />
       </Card>

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Choice } from '@/components/primitives/Choice';
 import { plainTitle } from '@/components/primitives/LargeTitle';
 import { space } from '@/design/tokens';
@@ -20,7 +21,7 @@ interface ChoiceListProps<Value> {
 
 export function ChoiceList<Value>({ label, options, value, onChange }: ChoiceListProps<Value>): ReactElement {
   return (
-    <View role="radiogroup" aria-label={plainTitle(label)} style={choiceStyles.list}>
+    <Box role="radiogroup" aria-label={plainTitle(label)} style={choiceStyles.list}>
       {options.map(({ value: option, title, hint }) => (
         <Choice
           key={title}
@@ -30,7 +31,7 @@ export function ChoiceList<Value>({ label, options, value, onChange }: ChoiceLis
           onPress={() => option !== value && onChange(option)}
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,5 @@
 import type { Profile } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
@@ -8,6 +7,7 @@ import { Notice } from '@/components/primitives/Notice';
 import { Text } from '@/components/primitives/Text';
 import { useCrsRules } from '@/hooks/useCrsRules';
 import { dossierOf } from '@/lib/dossier/document';
+import { useTranslation } from '@/lib/i18n';
 import { sharePdf } from '@/lib/pdf';
 import { useChecklistStore } from '@/store/checklist';
 import { useContentStore } from '@/store/content';

@@ -1,11 +1,12 @@
 import { formatDate, type Scenario, type Snapshot } from '@rumo/core';
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { DifferenceBadge } from '@/components/primitives/DifferenceBadge';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { formatMoment } from './moments';
 
 export type Entry = Scenario | Snapshot;
@@ -17,15 +18,15 @@ export const EntryRow = memo(function EntryRow({ entry }: { entry: Entry }): Rea
   const { t } = useTranslation(['history', 'common']);
   const scenario = isScenario(entry) ? entry : undefined;
   return (
-    <View testID={scenario ? 'scenario' : 'snapshot'} style={styles.entry}>
+    <Box testID={scenario ? 'scenario' : 'snapshot'} style={styles.entry}>
       <Text variant="label">{nameOf(entry)}</Text>
-      <View style={styles.figures}>
+      <Box style={styles.figures}>
         <Text variant="section" tabular>
           {t('common:points', { count: entry.score })}
         </Text>
         {scenario && <DifferenceBadge value={scenario.delta} />}
         {entry.estimated && <EstimatedBadge />}
-      </View>
+      </Box>
       {scenario?.changes.map((change) => (
         <Text key={change} variant="footnote">
           {change}
@@ -34,7 +35,7 @@ export const EntryRow = memo(function EntryRow({ entry }: { entry: Entry }): Rea
       <Text variant="footnote" tone="secondary">
         {t('saved', { date: formatMoment(entry.createdAt), rules: formatDate(entry.rulesFrom) })}
       </Text>
-    </View>
+    </Box>
   );
 });
 

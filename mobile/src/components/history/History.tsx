@@ -1,6 +1,5 @@
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, type ListRenderItemInfo } from 'react-native';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Notice } from '@/components/primitives/Notice';
@@ -9,6 +8,7 @@ import { useSwipeList } from '@/components/primitives/SwipeList';
 import { Text } from '@/components/primitives/Text';
 import { ConfirmSheet } from '@/components/settings/ConfirmSheet';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { useProfile } from '@/store/profile';
 import { useScenarioStore } from '@/store/scenarios';
 import { useSnapshotStore } from '@/store/snapshots';

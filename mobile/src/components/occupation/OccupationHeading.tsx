@@ -1,10 +1,11 @@
 import { findOccupation, teerOf } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
 import { useContentPart } from '@/hooks/useContentPart';
+import { useTranslation } from '@/lib/i18n';
 
 /** An occupation's code and TEER, with its title once the catalog has loaded. */
 export function OccupationHeading({ code }: { code: string }): ReactElement {
@@ -12,12 +13,12 @@ export function OccupationHeading({ code }: { code: string }): ReactElement {
   const { data: catalog } = useContentPart('noc');
   const entry = catalog && findOccupation(catalog, code);
   return (
-    <View style={styles.heading}>
+    <Box style={styles.heading}>
       <Text variant="overline" tone="secondary">
         {t('code', { code, teer: teerOf(code) })}
       </Text>
       {entry && <Text variant="headline">{entry.titlePt}</Text>}
-    </View>
+    </Box>
   );
 }
 

@@ -1,10 +1,11 @@
 // Not through core's index, which would put all of core in a new visitor's first script.
 import { REPRESENTATIVE_URL } from '@rumo/core/src/assistant/representatives';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { ExternalLink } from '@/components/primitives/ExternalLink';
 import { color, size, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { Points } from './Points';
 
 const TERMS = [
@@ -25,9 +26,9 @@ export function DisclaimerTerms(): ReactElement {
         text: t(`terms.${key}.text`),
       }))}
     >
-      <View style={styles.link}>
+      <Box style={styles.link}>
         <ExternalLink url={REPRESENTATIVE_URL} label={t('representative')} />
-      </View>
+      </Box>
     </Points>
   );
 }

@@ -1,13 +1,14 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Motion } from '@/components/primitives/Motion';
 import { color, radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 export function Dots({ index, total }: { index: number; total: number }): ReactElement {
   const { t } = useTranslation();
   return (
-    <View accessible role="img" aria-label={t('step', { step: index + 1, total })} style={styles.row}>
+    <Box accessible role="img" aria-label={t('step', { step: index + 1, total })} style={styles.row}>
       {Array.from({ length: total }, (_, dot) => (
         <Motion
           key={dot}
@@ -15,7 +16,7 @@ export function Dots({ index, total }: { index: number; total: number }): ReactE
           style={[styles.dot, dot === index && styles.current]}
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,13 +1,14 @@
 import { useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { IconButton } from '@/components/primitives/IconButton';
 import { layout, Page } from '@/components/primitives/Page';
 import { Text } from '@/components/primitives/Text';
 import { size, space } from '@/design/tokens';
 import { useDocumentTitle } from '@/hooks/useDocumentTitle';
+import { useTranslation } from '@/lib/i18n';
 import { DisclaimerCard, PrivacyCard, PurposeCard } from './cards';
 import { Dots } from './Dots';
 import { usePager } from './usePager';
@@ -49,15 +50,15 @@ export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactEle
 
   return (
     <Page>
-      <View style={[layout.column, styles.topBar]}>
-        <View style={styles.corner}>
+      <Box style={[layout.column, styles.topBar]}>
+        <Box style={styles.corner}>
           {index > 0 && <IconButton icon="chevron-back" label={t('common:back')} onPress={() => goTo(index - 1)} />}
-        </View>
+        </Box>
         <Text variant="overline" tone="secondary" center style={layout.fill}>
           {t('common:appName')}
         </Text>
-        <View style={styles.corner} />
-      </View>
+        <Box style={styles.corner} />
+      </Box>
       <ScrollView
         ref={pages}
         horizontal
@@ -69,12 +70,7 @@ export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactEle
         tabIndex={0}
       >
         {reachable.map((card, page) => (
-          <View
-            key={card.key}
-            aria-hidden={page !== index}
-            {...{ inert: page !== index }}
-            style={[styles.page, { width }]}
-          >
+          <Box key={card.key} aria-hidden={page !== index} inert={page !== index} style={[styles.page, { width }]}>
             <ScrollView
               ref={card === disclaimer ? disclaimerPage : undefined}
               tabIndex={0}
@@ -82,10 +78,10 @@ export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactEle
             >
               {card}
             </ScrollView>
-          </View>
+          </Box>
         ))}
       </ScrollView>
-      <View style={[layout.column, styles.footer, { paddingBottom: Math.max(insets.bottom, space.md) }]}>
+      <Box style={[layout.column, styles.footer, { paddingBottom: Math.max(insets.bottom, space.md) }]}>
         {blocked && triedToPass && (
           <Text role="alert" aria-live="polite" variant="footnote" tone="danger" center>
             {t('disclaimer.required')}
@@ -97,7 +93,7 @@ export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactEle
           variant={blocked ? 'secondary' : 'main'}
           onPress={next}
         />
-      </View>
+      </Box>
     </Page>
   );
 }

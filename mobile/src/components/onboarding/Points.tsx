@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { Card } from '@/components/primitives/Card';
 import type { IconName } from '@/components/primitives/Icon';
@@ -16,10 +17,10 @@ export function Points({ points, children }: PointsProps): ReactElement {
   return (
     <Card style={styles.card}>
       {points.map(({ icon, tone, title, text }) => (
-        <View key={title} style={styles.point}>
+        <Box key={title} style={styles.point}>
           <IconSquare name={icon} tone={tone} size={38} />
           <Caption title={title} hint={text} />
-        </View>
+        </Box>
       ))}
       {children}
     </Card>

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Choice } from '@/components/primitives/Choice';
 import type { IconName } from '@/components/primitives/Icon';
@@ -9,6 +9,7 @@ import { LargeTitle } from '@/components/primitives/LargeTitle';
 import { Notice } from '@/components/primitives/Notice';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { DisclaimerTerms } from './DisclaimerTerms';
 import { Emblem } from './Emblem';
 import { Points } from './Points';
@@ -19,17 +20,17 @@ function Opening({ icon, card }: { icon: IconName; card: 'purpose' | 'privacy' }
   const { t } = useTranslation('onboarding');
   const short = useWindowDimensions().height < SHORT_SCREEN;
   return (
-    <View style={short ? styles.words : styles.opening}>
+    <Box style={short ? styles.words : styles.opening}>
       <Emblem icon={icon} />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         <LargeTitle center compact={short}>
           {t(`${card}.title`)}
         </LargeTitle>
         <Text variant={short ? 'callout' : 'body'} tone="secondary" center>
           {t(`${card}.text`)}
         </Text>
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,13 +1,14 @@
 import type { RankedPathway } from '@rumo/core';
 import { memo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { ConditionList, RequirementList } from '@/components/eligibility/RequirementList';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { color, size, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { PathwayHeading } from './PathwayHeading';
 
 interface CardProps {
@@ -31,20 +32,20 @@ function Missing({ ranked: { pathway, missing } }: CardProps): ReactElement | nu
   const { t } = useTranslation('pathways');
   if (missing.length === 0 && !pathway.needsRoundInvitation) return null;
   return (
-    <View testID="pathway-missing" style={styles.group}>
+    <Box testID="pathway-missing" style={styles.group}>
       <Text variant="overline" tone="secondary">
         {t('missing')}
       </Text>
       {pathway.needsRoundInvitation && (
-        <View>
+        <Box>
           <Text variant="callout">{t('invitation')}</Text>
           <Text variant="footnote" tone="secondary">
             {t('invitationHint')}
           </Text>
-        </View>
+        </Box>
       )}
       {missing.length > 0 && <RequirementList requirements={missing} />}
-    </View>
+    </Box>
   );
 }
 
@@ -53,7 +54,7 @@ function Details({ ranked: { pathway, met } }: CardProps): ReactElement {
   const [open, setOpen] = useState(false);
   const action = t(open ? 'hideDetails' : 'showDetails');
   return (
-    <View style={styles.group}>
+    <Box style={styles.group}>
       <Button
         variant="quiet"
         label={action}
@@ -72,7 +73,7 @@ function Details({ ranked: { pathway, met } }: CardProps): ReactElement {
       )}
       {open && <ConditionList conditions={pathway.conditions} />}
       {open && <RuleLink ruleId={pathway.ruleId} />}
-    </View>
+    </Box>
   );
 }
 
@@ -83,10 +84,10 @@ export const PathwayCard = memo(function PathwayCard({ ranked }: CardProps): Rea
   return (
     <Card testID={`pathway-card-${pathway.id}`}>
       <PathwayHeading ranked={ranked} />
-      <View style={styles.standing}>
+      <Box style={styles.standing}>
         <Text variant="label">{t('count', { met: met.length, total: pathway.requirements.length })}</Text>
         {meaning && <Text variant="footnote">{t(`meaning.${meaning}`)}</Text>}
-      </View>
+      </Box>
       <Missing ranked={ranked} />
       <Details ranked={ranked} />
     </Card>

@@ -1,15 +1,16 @@
 import { formatDate, type RankedPathway } from '@rumo/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { STATUS_LOOKS } from '@/components/eligibility/StatusBadge';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Icon } from '@/components/primitives/Icon';
 import { Text } from '@/components/primitives/Text';
 import { Touch } from '@/components/primitives/Touch';
 import { color, radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 const LOOKS = { eligible: STATUS_LOOKS.met, almost: { tone: 'blue' }, notEligible: STATUS_LOOKS.unmet } as const;
 
@@ -23,17 +24,17 @@ export function PathwayHeading({ ranked: { pathway, status, estimated } }: { ran
       onPress={() => router.push({ pathname: '/checklist', params: { pathway: id } })}
       style={styles.heading}
     >
-      <View style={styles.line}>
+      <Box style={styles.line}>
         <Text variant="headline" style={styles.name}>
           {name}
         </Text>
         <Icon name="chevron-forward" size={16} color={color.textSecondary} />
-      </View>
-      <View style={[styles.line, styles.badges]}>
+      </Box>
+      <Box style={[styles.line, styles.badges]}>
         <Badge testID="pathway-status" {...LOOKS[status]} label={t(`status.${status}`)} />
         {estimated && <EstimatedBadge />}
         <Badge tone={leadsToResidence ? 'neutral' : 'purple'} label={t(leadsToResidence ? 'residence' : 'temporary')} />
-      </View>
+      </Box>
       <Text variant="footnote" tone="secondary">
         {summary}
       </Text>

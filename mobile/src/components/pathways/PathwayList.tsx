@@ -1,12 +1,12 @@
 import { MAX_MISSING_FOR_ALMOST, rankPathways, type RankedPathway } from '@rumo/core';
 import { useMemo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { useContent } from '@/hooks/useContent';
 import { useContentPart } from '@/hooks/useContentPart';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { useProfile } from '@/store/profile';
 import { PathwayCard } from './PathwayCard';
 

@@ -1,10 +1,11 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import FlashMessage, { hideMessage, type MessageComponentProps } from 'react-native-flash-message';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useReducedMotion } from '@/design/motion';
 import { accent, color, radius, shadow, size, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
+import { Box } from './Box';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
 import { NOTICE_KINDS } from './Notice';
@@ -16,15 +17,15 @@ function Banner({ message }: MessageComponentProps): ReactElement {
   const { top } = useSafeAreaInsets();
   const { tone, icon } = NOTICE_KINDS[message.type === 'danger' ? 'error' : 'info'];
   return (
-    <View style={[layout.column, { paddingTop: top + space.xs }]}>
-      <View role="alert" style={[styles.banner, { borderColor: accent[tone].edge }]}>
+    <Box style={[layout.column, { paddingTop: top + space.xs }]}>
+      <Box role="alert" style={[styles.banner, { borderColor: accent[tone].edge }]}>
         <Icon name={icon} size={22} color={accent[tone].ink} />
         <Text variant="callout" style={layout.fill}>
           {message.message}
         </Text>
         <IconButton bare icon="close" label={t('close')} onPress={() => hideMessage()} />
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

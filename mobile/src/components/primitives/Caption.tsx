@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet, type ViewProps } from 'react-native';
+import { Box } from './Box';
 import { Text, type TextProps } from './Text';
 
 export interface CaptionProps {
@@ -15,7 +16,7 @@ export function Caption({
   style,
 }: CaptionProps & Pick<TextProps, 'tone'> & Pick<ViewProps, 'style'>): ReactElement {
   return (
-    <View style={[styles.caption, style]}>
+    <Box style={[styles.caption, style]}>
       <Text variant="label" tone={tone}>
         {title}
       </Text>
@@ -24,7 +25,7 @@ export function Caption({
           {hint}
         </Text>
       ) : null}
-    </View>
+    </Box>
   );
 }
 

@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { accent, color, radius, size, space, type Accent } from '@/design/tokens';
+import { Box, type BoxProps } from './Box';
 import { Gradient } from './Gradient';
 
-interface CardProps extends ViewProps {
+interface CardProps extends BoxProps {
   /** The one card that holds a screen's main figure. */
   lead?: boolean;
   tone?: Accent;
@@ -12,10 +13,10 @@ interface CardProps extends ViewProps {
 export function Card({ lead, tone, style, children, ...rest }: CardProps): ReactElement {
   const tint = tone && { backgroundColor: accent[tone].wash, borderColor: accent[tone].edge };
   return (
-    <View {...rest} style={[surface.card, styles.padded, lead && styles.lead, tint, style]}>
+    <Box {...rest} style={[surface.card, styles.padded, lead && styles.lead, tint, style]}>
       {lead && <Gradient name="leadWash" direction="diagonal" radius={radius.lead - size.hairline} />}
       {children}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space } from '@/design/tokens';
+import { Box } from './Box';
 
 interface ChipRowProps {
   /** Names the group for screen readers. */
@@ -12,9 +13,9 @@ interface ChipRowProps {
 
 export function ChipRow({ label, role = 'radiogroup', children }: ChipRowProps): ReactElement {
   return (
-    <View role={role} aria-label={label} style={styles.row}>
+    <Box role={role} aria-label={label} style={styles.row}>
       {children}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { color, radius, space } from '@/design/tokens';
+import { Box } from './Box';
 import { Caption, type CaptionProps } from './Caption';
 import { surface } from './Card';
 import { Icon } from './Icon';
@@ -19,10 +20,10 @@ export function Choice({ title, hint, selected, role = 'radio', style, ...rest }
       aria-checked={selected}
       style={[surface.card, styles.choice, selected && surface.selected, style]}
     >
-      <View style={[styles.mark, styles[role], selected && styles.marked]}>
+      <Box style={[styles.mark, styles[role], selected && styles.marked]}>
         {selected &&
-          (role === 'radio' ? <View style={styles.dot} /> : <Icon name="checkmark" size={18} color={color.onAccent} />)}
-      </View>
+          (role === 'radio' ? <Box style={styles.dot} /> : <Icon name="checkmark" size={18} color={color.onAccent} />)}
+      </Box>
       <Caption title={title} hint={hint} />
     </Touch>
   );

@@ -1,6 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { color, size, space } from '@/design/tokens';
+import { Box } from './Box';
 import { surface } from './Card';
 import { Icon } from './Icon';
 import { Motion } from './Motion';
@@ -23,10 +24,10 @@ export function Disclosure({ initiallyOpen = false, trailing, children, ...row }
     </>
   );
   return (
-    <View style={surface.card}>
+    <Box style={surface.card}>
       <Row {...row} aria-expanded={open} chevron={false} trailing={end} onPress={() => setOpen(!open)} />
-      {open && <View style={styles.body}>{children}</View>}
-    </View>
+      {open && <Box style={styles.body}>{children}</Box>}
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space } from '@/design/tokens';
+import { Box } from './Box';
 import { Button } from './Button';
 import type { IconName } from './Icon';
 import { IconSquare } from './IconSquare';
@@ -16,18 +17,18 @@ interface EmptyStateProps {
 
 export function EmptyState({ icon, title, message, action }: EmptyStateProps): ReactElement {
   return (
-    <View style={styles.empty}>
+    <Box style={styles.empty}>
       <IconSquare name={icon} tone="purple" size={64} />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         <Text variant="section" heading={2} center>
           {title}
         </Text>
         <Text variant="callout" tone="secondary" center>
           {message}
         </Text>
-      </View>
+      </Box>
       {action && <Button variant="secondary" {...action} />}
-    </View>
+    </Box>
   );
 }
 

@@ -1,9 +1,9 @@
 import { openURL } from 'expo-linking';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { radius, space, textTone } from '@/design/tokens';
 import { showError } from '@/lib/banner';
+import { useTranslation } from '@/lib/i18n';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touch } from './Touch';
@@ -17,16 +17,12 @@ interface ExternalLinkProps {
 
 export function ExternalLink({ url, label, about }: ExternalLinkProps): ReactElement {
   const { t } = useTranslation();
-  // In a browser a real anchor opens a new tab and leaves the app where it is.
-  const opening =
-    Platform.OS === 'web'
-      ? { href: url, hrefAttrs: { target: '_blank', rel: 'noopener noreferrer' } }
-      : { onPress: (): void => void openURL(url).catch(() => showError(t('linkFailed', { url }))) };
   return (
     <Touch
       role="link"
       aria-label={t('opensBrowser', { label: about ? `${label}: ${about}` : label })}
-      {...opening}
+      href={url}
+      onPress={() => void openURL(url).catch(() => showError(t('linkFailed', { url })))}
       style={styles.link}
     >
       <Text variant="label" tone="link" style={styles.label}>

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { accent, size as sizes, type Accent } from '@/design/tokens';
+import { Box } from './Box';
 import { Icon, type IconName } from './Icon';
 
 interface IconSquareProps {
@@ -12,14 +13,14 @@ interface IconSquareProps {
 export function IconSquare({ name, tone = 'blue', size = 34 }: IconSquareProps): ReactElement {
   const { wash, edge, ink } = accent[tone];
   return (
-    <View
+    <Box
       style={[
         styles.square,
         { width: size, height: size, borderRadius: size * 0.3, backgroundColor: wash, borderColor: edge },
       ]}
     >
       <Icon name={name} size={Math.round(size * 0.52)} color={ink} />
-    </View>
+    </Box>
   );
 }
 

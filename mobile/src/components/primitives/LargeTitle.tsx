@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { Text as NativeText, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { font, typography } from '@/design/tokens';
+import { HostText } from './HostText';
 import { Text, type TextProps } from './Text';
 
 interface LargeTitleProps extends Pick<TextProps, 'center' | 'heading' | 'ref'> {
@@ -24,9 +25,9 @@ export function LargeTitle({ children, compact, center, heading = 1, ref }: Larg
         index % 2 === 0 ? (
           part
         ) : (
-          <NativeText key={index} style={[styles.serif, { fontSize }]}>
+          <HostText key={index} style={[styles.serif, { fontSize }]}>
             {part}
-          </NativeText>
+          </HostText>
         ),
       )}
     </Text>

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { accent, color, radius, space, type Accent } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
+import { Box } from './Box';
 import { Gradient } from './Gradient';
 import { Motion } from './Motion';
 import { layout } from './Page';
@@ -21,7 +22,7 @@ export function Meter({ label, value, max, tone = 'blue', bare, testID }: MeterP
   const { t } = useTranslation();
   const share = max > 0 ? Math.min(1, Math.max(0, value / max)) : 0;
   return (
-    <View
+    <Box
       accessible
       role="meter"
       aria-label={label}
@@ -33,7 +34,7 @@ export function Meter({ label, value, max, tone = 'blue', bare, testID }: MeterP
       style={styles.meter}
     >
       {!bare && (
-        <View style={[layout.pair, styles.heading]}>
+        <Box style={[layout.pair, styles.heading]}>
           <Text variant="callout" style={layout.pairLabel}>
             {label}
           </Text>
@@ -41,9 +42,9 @@ export function Meter({ label, value, max, tone = 'blue', bare, testID }: MeterP
             {value}
             <Text variant="footnote" tone="secondary" tabular>{` / ${max}`}</Text>
           </Text>
-        </View>
+        </Box>
       )}
-      <View style={styles.track}>
+      <Box style={styles.track}>
         <Motion
           animate={['width']}
           pace="slow"
@@ -55,8 +56,8 @@ export function Meter({ label, value, max, tone = 'blue', bare, testID }: MeterP
         >
           {tone === 'lead' && <Gradient name="lead" radius={radius.pill} />}
         </Motion>
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,14 +1,11 @@
 import type { ReactElement } from 'react';
-import { Pressable, type PressableProps, type ViewProps } from 'react-native';
 import Animated, { type CSSTransitionProperties } from 'react-native-reanimated';
 import { useDuration, type TransitionProps } from '@/design/motion';
+import type { BoxProps } from './Box';
 
-export type MotionProps = ViewProps & TransitionProps;
-export type MotionPressableProps = Omit<PressableProps, 'style'> & Pick<ViewProps, 'style'> & TransitionProps;
+export type MotionProps = BoxProps & TransitionProps;
 
-const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
-
-function useTransition({ animate, pace }: TransitionProps): CSSTransitionProperties {
+export function useTransition({ animate, pace }: TransitionProps): CSSTransitionProperties {
   return {
     transitionProperty: [...animate],
     transitionDuration: useDuration(pace),
@@ -19,8 +16,4 @@ function useTransition({ animate, pace }: TransitionProps): CSSTransitionPropert
 /** A view whose `animate` styles glide to each new value. The web twin uses CSS and never loads reanimated. */
 export function Motion({ animate, pace, style, ...rest }: MotionProps): ReactElement {
   return <Animated.View {...rest} style={[style, useTransition({ animate, pace })]} />;
-}
-
-export function MotionPressable({ animate, pace, style, ...rest }: MotionPressableProps): ReactElement {
-  return <AnimatedPressable {...rest} style={[style, useTransition({ animate, pace })]} />;
 }

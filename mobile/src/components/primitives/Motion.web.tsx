@@ -1,20 +1,21 @@
 import type { ReactElement } from 'react';
-import { Pressable, View, type ViewStyle } from 'react-native';
-import { useDuration, type TransitionProps } from '@/design/motion';
-import type { MotionPressableProps, MotionProps } from './Motion';
+import { StyleSheet, type ViewStyle } from 'react-native';
+import { useDuration } from '@/design/motion';
+import { Box } from './Box';
+import type { MotionProps } from './Motion';
 
-function useTransition({ animate, pace }: TransitionProps): ViewStyle {
-  return {
-    transitionProperty: animate.join(',').replaceAll('Color', '-color'),
-    transitionDuration: `${useDuration(pace)}ms`,
-    transitionTimingFunction: 'ease-out',
-  } as ViewStyle;
+const transitions: Record<string, ViewStyle> = {};
+
+function transitionOf(properties: string, milliseconds: number): ViewStyle {
+  return (transitions[`${properties} ${milliseconds}`] ??= StyleSheet.create({
+    transition: {
+      transitionProperty: properties.replaceAll('Color', '-color'),
+      transitionDuration: `${milliseconds}ms`,
+      transitionTimingFunction: 'ease-out',
+    } as ViewStyle,
+  }).transition);
 }
 
 export function Motion({ animate, pace, style, ...rest }: MotionProps): ReactElement {
-  return <View {...rest} style={[style, useTransition({ animate, pace })]} />;
-}
-
-export function MotionPressable({ animate, pace, style, ...rest }: MotionPressableProps): ReactElement {
-  return <Pressable {...rest} style={[style, useTransition({ animate, pace })]} />;
+  return <Box {...rest} style={[style, transitionOf(animate.join(','), useDuration(pace))]} />;
 }

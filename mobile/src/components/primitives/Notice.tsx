@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { accent, radius, space } from '@/design/tokens';
+import { Box } from './Box';
 import { Button } from './Button';
 import { Card } from './Card';
 import { Icon } from './Icon';
@@ -25,11 +26,11 @@ export function Notice({ kind = 'info', title, message, action, testID }: Notice
   return (
     <Card tone={tone} role={kind === 'error' ? 'alert' : undefined} testID={testID} style={styles.notice}>
       <Icon name={icon} color={accent[tone].ink} />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         {title ? <Text variant="label">{title}</Text> : null}
         <Text variant="footnote">{message}</Text>
         {action && <Button variant="quiet" {...action} style={styles.action} />}
-      </View>
+      </Box>
     </Card>
   );
 }

@@ -1,8 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { color, size, space } from '@/design/tokens';
+import { AboveKeyboard } from './AboveKeyboard';
 import { Backdrop } from './Backdrop';
+import { Box } from './Box';
 
 interface PageProps {
   children: ReactNode;
@@ -15,15 +17,12 @@ interface PageProps {
 export function Page({ children, testID, inert }: PageProps): ReactElement {
   const { top, left, right } = useSafeAreaInsets();
   return (
-    <View role="main" testID={testID} {...{ inert }} style={styles.ground}>
+    <Box role="main" testID={testID} inert={inert} style={styles.ground}>
       <Backdrop />
-      <KeyboardAvoidingView
-        behavior="padding"
-        style={[layout.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}
-      >
+      <AboveKeyboard style={[layout.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}>
         {children}
-      </KeyboardAvoidingView>
-    </View>
+      </AboveKeyboard>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { color, radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { useNeedsNewerApp } from '@/store/unreadableRules';
 import { Icon } from './Icon';
 import { Notice } from './Notice';

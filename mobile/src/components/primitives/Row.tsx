@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { color, radius, space, type Accent } from '@/design/tokens';
+import { Box } from './Box';
 import { Caption, type CaptionProps } from './Caption';
 import { Icon, type IconName } from './Icon';
 import { IconSquare } from './IconSquare';
@@ -36,9 +37,9 @@ export function Row({
   );
   if (!onPress)
     return (
-      <View testID={rest.testID} style={[styles.row, style]}>
+      <Box testID={rest.testID} style={[styles.row, style]}>
         {content}
-      </View>
+      </Box>
     );
   return (
     <Touch {...rest} onPress={onPress} style={[styles.row, style]}>

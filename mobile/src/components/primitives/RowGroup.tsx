@@ -1,6 +1,7 @@
 import { Children, Fragment, isValidElement, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { color, size, space } from '@/design/tokens';
+import { Box } from './Box';
 import { surface } from './Card';
 import { Text } from './Text';
 
@@ -12,28 +13,28 @@ interface RowGroupProps {
 
 export function RowGroup({ title, footnote, children }: RowGroupProps): ReactElement {
   return (
-    <View style={styles.group}>
+    <Box style={styles.group}>
       {title ? (
         <Text variant="overline" tone="secondary" heading={2} style={styles.inset}>
           {title}
         </Text>
       ) : null}
-      <View style={surface.card}>
+      <Box style={surface.card}>
         {Children.toArray(children)
           .filter(isValidElement)
           .map((row, index) => (
             <Fragment key={row.key}>
-              {index > 0 && <View style={styles.divider} />}
+              {index > 0 && <Box style={styles.divider} />}
               {row}
             </Fragment>
           ))}
-      </View>
+      </Box>
       {footnote ? (
         <Text variant="footnote" tone="secondary" style={styles.inset}>
           {footnote}
         </Text>
       ) : null}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,5 @@
 import { useIsFocused } from 'expo-router';
 import { use, type ReactElement, type ReactNode, type Ref } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   FlatList,
   ScrollView,
@@ -14,8 +13,10 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { color, size, space } from '@/design/tokens';
 import { useDocumentTitle } from '@/hooks/useDocumentTitle';
 import { moveFocusTo } from '@/lib/focus';
+import { useTranslation } from '@/lib/i18n';
 import { goBack } from '@/lib/navigation';
 import { useAfterPaint } from './AfterPaint';
+import { Box } from './Box';
 import { IconButton } from './IconButton';
 import { LargeTitle, plainTitle } from './LargeTitle';
 import { layout, Page } from './Page';
@@ -95,8 +96,8 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
     ],
   } satisfies ScrollViewProps;
   const content = (
-    <View style={styles.content}>
-      <View style={styles.heading}>
+    <Box style={styles.content}>
+      <Box style={styles.heading}>
         {overline ? (
           <Text variant="overline" tone="secondary">
             {overline}
@@ -110,19 +111,19 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
             {subtitle}
           </Text>
         ) : null}
-      </View>
+      </Box>
       {children}
-    </View>
+    </Box>
   );
 
   return (
     <RoutePage testID={testID}>
       {hasTopBar && (
-        <View style={[layout.column, styles.topBar]}>
+        <Box style={[layout.column, styles.topBar]}>
           {back && <IconButton icon="chevron-back" label={t('back')} onPress={back === true ? goBack : back} />}
-          <View style={layout.fill}>{header}</View>
+          <Box style={layout.fill}>{header}</Box>
           {action}
-        </View>
+        </Box>
       )}
       {list ? (
         <List
@@ -137,9 +138,9 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
         </ScrollView>
       )}
       {footer && (
-        <View style={[styles.footerEdge, { paddingBottom: clearance }]}>
-          <View style={[layout.column, styles.footer]}>{footer}</View>
-        </View>
+        <Box style={[styles.footerEdge, { paddingBottom: clearance }]}>
+          <Box style={[layout.column, styles.footer]}>{footer}</Box>
+        </Box>
       )}
     </RoutePage>
   );

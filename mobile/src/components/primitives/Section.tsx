@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
+import { Box } from './Box';
 import { Button } from './Button';
 import { Text } from './Text';
 
@@ -18,9 +19,9 @@ export function Section({ title, hint, onSeeAll, seeAllLabel, children }: Sectio
   const { t } = useTranslation();
   const label = seeAllLabel ?? t('seeAll');
   return (
-    <View style={styles.section}>
-      <View style={styles.heading}>
-        <View style={styles.line}>
+    <Box style={styles.section}>
+      <Box style={styles.heading}>
+        <Box style={styles.line}>
           <Text variant="section" heading={2} style={styles.title}>
             {title}
           </Text>
@@ -34,15 +35,15 @@ export function Section({ title, hint, onSeeAll, seeAllLabel, children }: Sectio
               style={styles.link}
             />
           )}
-        </View>
+        </Box>
         {hint ? (
           <Text variant="footnote" tone="secondary">
             {hint}
           </Text>
         ) : null}
-      </View>
+      </Box>
       {children}
-    </View>
+    </Box>
   );
 }
 

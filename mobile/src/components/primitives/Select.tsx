@@ -1,5 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from './Box';
 import type { CaptionProps } from './Caption';
 import { surface } from './Card';
 import { Choice } from './Choice';
@@ -24,12 +25,12 @@ export function Select({ label, value, title = label, children }: SelectProps): 
   return (
     <>
       <Touch aria-label={`${label}: ${value}`} onPress={() => setOpen(true)} style={[surface.card, styles.select]}>
-        <View style={styles.label}>
+        <Box style={styles.label}>
           <Text variant="fine" tone="secondary">
             {label}
           </Text>
           <Icon name="chevron-down" size={12} color={color.textSecondary} />
-        </View>
+        </Box>
         <Text variant="label">{value}</Text>
       </Touch>
       <Sheet visible={open} title={title} onClose={close}>
@@ -40,7 +41,7 @@ export function Select({ label, value, title = label, children }: SelectProps): 
 }
 
 export function SelectRow({ children }: { children: ReactNode }): ReactElement {
-  return <View style={styles.row}>{children}</View>;
+  return <Box style={styles.row}>{children}</Box>;
 }
 
 interface OptionsProps<Value> {
@@ -52,11 +53,11 @@ interface OptionsProps<Value> {
 
 export function Options<Value>({ label, options, selected, onPick }: OptionsProps<Value>): ReactElement {
   return (
-    <View role="radiogroup" aria-label={label} style={styles.options}>
+    <Box role="radiogroup" aria-label={label} style={styles.options}>
       {options.map(({ value, ...choice }) => (
         <Choice key={choice.title} {...choice} selected={value === selected} onPress={() => onPick(value)} />
       ))}
-    </View>
+    </Box>
   );
 }
 

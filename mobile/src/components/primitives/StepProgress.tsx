@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { color, radius, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
+import { Box } from './Box';
 import { Motion } from './Motion';
 
 interface StepProgressProps {
@@ -13,7 +14,7 @@ interface StepProgressProps {
 export function StepProgress({ step, total }: StepProgressProps): ReactElement {
   const { t } = useTranslation();
   return (
-    <View
+    <Box
       accessible
       role="progressbar"
       aria-label={t('step', { step, total })}
@@ -25,7 +26,7 @@ export function StepProgress({ step, total }: StepProgressProps): ReactElement {
       {Array.from({ length: total }, (_, index) => (
         <Motion key={index} animate={['backgroundColor']} style={[styles.segment, index < step && styles.done]} />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,8 @@
 import { createContext, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { accent, color, radius, shadow, size, space } from '@/design/tokens';
+import { Box } from './Box';
 import { Gradient } from './Gradient';
 import { Icon, type IconName } from './Icon';
 import { Motion } from './Motion';
@@ -25,10 +26,10 @@ export function TabBar({ tabs, active, onSelect }: TabBarProps): ReactElement {
     tabs.findIndex(({ name }) => name === active),
   );
   return (
-    <View style={[styles.dock, { paddingBottom: Math.max(bottom, size.gutter) }]}>
+    <Box style={[styles.dock, { paddingBottom: Math.max(bottom, size.gutter) }]}>
       <Gradient name="fadeToGround" direction="down" />
-      <View style={styles.bar}>
-        <View role="tablist" style={styles.tabs}>
+      <Box style={styles.bar}>
+        <Box role="tablist" style={styles.tabs}>
           <Motion animate={['left']} style={[styles.highlight, { width: `${share}%`, left: `${share * position}%` }]} />
           {tabs.map(({ name, label, icon }) => (
             <Touch
@@ -44,9 +45,9 @@ export function TabBar({ tabs, active, onSelect }: TabBarProps): ReactElement {
               </Text>
             </Touch>
           ))}
-        </View>
-      </View>
-    </View>
+        </Box>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,8 +1,9 @@
-import type { ReactElement, Ref } from 'react';
-import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import { maxTextScale, textTone, typography } from '@/design/tokens';
+import { HostText, type HostTextProps } from './HostText';
 
-export interface TextProps extends NativeTextProps {
+export interface TextProps extends HostTextProps {
   variant?: keyof typeof typography;
   tone?: keyof typeof textTone;
   /** Makes the text a heading of this level for screen readers. */
@@ -10,7 +11,6 @@ export interface TextProps extends NativeTextProps {
   center?: boolean;
   /** Digits of equal width, for figures in columns. */
   tabular?: boolean;
-  ref?: Ref<NativeText>;
 }
 
 export function Text({
@@ -23,7 +23,7 @@ export function Text({
   ...rest
 }: TextProps): ReactElement {
   return (
-    <NativeText
+    <HostText
       maxFontSizeMultiplier={maxTextScale[variant]}
       {...(heading && { role: 'heading', 'aria-level': heading })}
       {...rest}

@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space, type Accent } from '@/design/tokens';
+import { Box } from './Box';
 import { Caption, type CaptionProps } from './Caption';
 import { surface } from './Card';
 import type { IconName } from './Icon';
@@ -16,10 +17,10 @@ interface TileProps extends CaptionProps, Omit<TouchProps, 'children'> {
 export function Tile({ title, hint, icon, tone, badge, style, ...rest }: TileProps): ReactElement {
   return (
     <Touch {...rest} style={[surface.card, styles.tile, style]}>
-      <View style={styles.line}>
+      <Box style={styles.line}>
         <IconSquare name={icon} tone={tone} size={40} />
         {badge}
-      </View>
+      </Box>
       <Caption title={title} hint={hint} style={styles.words} />
     </Touch>
   );
@@ -27,7 +28,7 @@ export function Tile({ title, hint, icon, tone, badge, style, ...rest }: TilePro
 
 /** Lays tiles out two to a line, or one when large text needs the room. */
 export function TileGrid({ children }: { children: ReactNode }): ReactElement {
-  return <View style={styles.grid}>{children}</View>;
+  return <Box style={styles.grid}>{children}</Box>;
 }
 
 const styles = StyleSheet.create({

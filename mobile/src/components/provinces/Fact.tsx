@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
@@ -13,7 +14,7 @@ interface FactProps {
 
 export function Fact({ label, value, note, estimated }: FactProps): ReactElement {
   return (
-    <View style={styles.fact}>
+    <Box style={styles.fact}>
       <Text variant="footnote" tone="secondary">
         {label}
       </Text>
@@ -24,7 +25,7 @@ export function Fact({ label, value, note, estimated }: FactProps): ReactElement
         </Text>
       ) : null}
       {estimated && <EstimatedBadge />}
-    </View>
+    </Box>
   );
 }
 

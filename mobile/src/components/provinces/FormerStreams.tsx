@@ -1,16 +1,17 @@
 import { formatDate, PROVINCE_NAMES, type FormerStream } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Disclosure } from '@/components/primitives/Disclosure';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { Fact } from './Fact';
 
 export function FormerStreams({ streams }: { streams: readonly FormerStream[] }): ReactElement {
   const { t } = useTranslation('provinces');
   return (
-    <View style={styles.footer}>
+    <Box style={styles.footer}>
       {streams.length > 0 && (
         <Disclosure title={t('alsoClosed')} hint={t('count', { count: streams.length })}>
           {streams.map(({ province, name, closedOn, estimated }) => (
@@ -26,7 +27,7 @@ export function FormerStreams({ streams }: { streams: readonly FormerStream[] })
       <Text variant="footnote" tone="secondary">
         {t('elsewhere')}
       </Text>
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,7 @@
 import { PROVINCE_CODES, PROVINCE_NAMES, type PnpStream, type ProvinceCode } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Options, Select, SelectRow } from '@/components/primitives/Select';
+import { useTranslation } from '@/lib/i18n';
 
 interface ProvinceFilterProps {
   streams: readonly PnpStream[];

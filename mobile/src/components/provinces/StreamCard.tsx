@@ -1,9 +1,9 @@
 import { formatDate, PROVINCE_NAMES, type StreamMatch } from '@rumo/core';
 import { memo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { StatusBadge } from '@/components/eligibility/StatusBadge';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
@@ -11,6 +11,7 @@ import { ExternalLink } from '@/components/primitives/ExternalLink';
 import { Notice } from '@/components/primitives/Notice';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { StreamDetails } from './StreamDetails';
 
 function Indicator({ match: { stream, indicator, verdict } }: { match: StreamMatch }): ReactElement {
@@ -42,10 +43,10 @@ export const StreamCard = memo(function StreamCard({ match }: { match: StreamMat
       <Text variant="label" heading={3}>
         {stream.name}
       </Text>
-      <View style={styles.row}>
+      <Box style={styles.row}>
         <Indicator match={match} />
         {estimated && <EstimatedBadge />}
-      </View>
+      </Box>
       {firstMissing && (
         <Text variant="footnote">
           {t(firstMissing.status === 'open' ? 'missing.open' : 'missing.unmet', { what: firstMissing.label })}
@@ -61,7 +62,7 @@ export const StreamCard = memo(function StreamCard({ match }: { match: StreamMat
       {warnings.map((warning) => (
         <Notice key={warning} kind="warning" message={warning} />
       ))}
-      <View style={[styles.row, styles.actions]}>
+      <Box style={[styles.row, styles.actions]}>
         <Button
           variant="quiet"
           icon={open ? 'close' : 'chevron-down'}
@@ -72,7 +73,7 @@ export const StreamCard = memo(function StreamCard({ match }: { match: StreamMat
           style={styles.toggle}
         />
         <ExternalLink url={stream.sourceUrl} label={t('official')} about={fullName} />
-      </View>
+      </Box>
       {open && <StreamDetails match={match} />}
     </Card>
   );

@@ -1,13 +1,14 @@
 import { findRule, formatCad, formatDate, type PnpStream, type StreamMatch } from '@rumo/core';
 import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { ConditionList, RequirementList } from '@/components/eligibility/RequirementList';
+import { Box } from '@/components/primitives/Box';
 import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { color, size, space } from '@/design/tokens';
 import { useContent } from '@/hooks/useContent';
+import { useTranslation } from '@/lib/i18n';
 import { Fact } from './Fact';
 
 function feeWords({ cad, interestCad }: PnpStream['fee'], t: TFunction<'provinces'>): string {
@@ -21,7 +22,7 @@ export function StreamDetails({ match: { stream, verdict } }: { match: StreamMat
   const rule = findRule(useContent(), stream.ruleId);
   const { fee } = stream;
   return (
-    <View style={styles.details}>
+    <Box style={styles.details}>
       {verdict.requirements.length > 0 ? (
         <>
           {rule && (
@@ -32,10 +33,10 @@ export function StreamDetails({ match: { stream, verdict } }: { match: StreamMat
           <RequirementList requirements={verdict.requirements} />
         </>
       ) : (
-        <View>
+        <Box>
           <Text variant="callout">{t('noRequirements')}</Text>
           <RuleLink ruleId={stream.ruleId} />
-        </View>
+        </Box>
       )}
       <ConditionList conditions={stream.conditions} />
       <Fact label={t('expressEntry.label')} value={t(`expressEntry.${stream.expressEntry}`)} />
@@ -45,7 +46,7 @@ export function StreamDetails({ match: { stream, verdict } }: { match: StreamMat
           {note}
         </Text>
       ))}
-    </View>
+    </Box>
   );
 }
 

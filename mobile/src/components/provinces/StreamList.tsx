@@ -1,7 +1,6 @@
 import { formatDate, judgeOf, matchStreams, type ProvinceCode } from '@rumo/core';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -9,6 +8,7 @@ import { Text } from '@/components/primitives/Text';
 import { useContent } from '@/hooks/useContent';
 import { useContentPart } from '@/hooks/useContentPart';
 import { useCrsRules } from '@/hooks/useCrsRules';
+import { useTranslation } from '@/lib/i18n';
 import { useProfile } from '@/store/profile';
 import { FormerStreams } from './FormerStreams';
 import { ProvinceFilter } from './ProvinceFilter';
@@ -50,14 +50,14 @@ export function StreamList(): ReactElement {
           <>
             <Notice title={t('partialTitle')} message={t('partial', { date: formatDate(pnpInfo.newestEvidence) })} />
             <ProvinceFilter streams={pnp} selected={chosen} onPick={setChosen} />
-            <View aria-live="polite" testID="stream-count">
+            <Box aria-live="polite" testID="stream-count">
               <Text variant="label" heading={2}>
                 {t('count', { count: shown.length })}
               </Text>
               <Text variant="footnote" tone="secondary">
                 {t('meeting', { count: meeting })}
               </Text>
-            </View>
+            </Box>
           </>
         )}
       </Loaded>

@@ -1,7 +1,7 @@
 import type { Profile } from '@rumo/core';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ChoiceList, type Option } from '@/components/forms/ChoiceList';
+import { useTranslation } from '@/lib/i18n';
 import { QuestionFrame } from './QuestionFrame';
 
 interface ChoiceQuestionProps<Value> {

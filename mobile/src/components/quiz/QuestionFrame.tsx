@@ -1,11 +1,12 @@
 import type { Profile } from '@rumo/core';
 import { use, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Screen } from '@/components/primitives/Screen';
 import { StepProgress } from '@/components/primitives/StepProgress';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { QuizContext, type QuizControls } from './question';
 import { RuleHint } from './RuleHint';
 
@@ -46,10 +47,10 @@ export function QuestionFrame(props: QuestionFrameProps): ReactElement {
       footer={
         <>
           {pinned}
-          <View style={styles.buttons}>
+          <Box style={styles.buttons}>
             <Button variant="quiet" label={skipLabel} onPress={() => next(skipped)} />
             <Button label={nextLabel} disabled={!answered} onPress={onSubmit ?? (() => next())} style={styles.next} />
-          </View>
+          </Box>
         </>
       }
     >

@@ -1,9 +1,9 @@
 import { personOf, withAnswers, type Profile } from '@rumo/core';
 import { useEffect, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useContent } from '@/hooks/useContent';
 import { useCrsRules } from '@/hooks/useCrsRules';
 import { onHardwareBack } from '@/lib/hardwareBack';
+import { useTranslation } from '@/lib/i18n';
 import { applicableSteps, type QuizStep } from './flow';
 import { QuizContext } from './question';
 

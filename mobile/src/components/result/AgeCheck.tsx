@@ -1,13 +1,14 @@
 import { ageMayBeStale, formatDate, personOf, withAnswers, type Who } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Caption } from '@/components/primitives/Caption';
 import { Card } from '@/components/primitives/Card';
 import { IconSquare } from '@/components/primitives/IconSquare';
 import { size, space } from '@/design/tokens';
 import { editAnswer } from '@/lib/editAnswer';
+import { useTranslation } from '@/lib/i18n';
 import { saveProfile } from '@/store/profile';
 import type { Scored } from './scored';
 
@@ -19,11 +20,11 @@ export function AgeCheck({ profile, rules, who }: Omit<Scored, 'score'> & { who:
   if (age === undefined || !ageAsOf || !ageMayBeStale(person, rules.today)) return null;
   return (
     <Card testID="age-check">
-      <View style={styles.line}>
+      <Box style={styles.line}>
         <IconSquare name="calendar" />
         <Caption title={t(`age.${who}`, { age })} hint={t('age.message', { date: formatDate(ageAsOf) })} />
-      </View>
-      <View style={styles.answers}>
+      </Box>
+      <Box style={styles.answers}>
         <Button
           variant="secondary"
           label={t('age.confirm', { age })}
@@ -31,7 +32,7 @@ export function AgeCheck({ profile, rules, who }: Omit<Scored, 'score'> & { who:
           style={styles.answer}
         />
         <Button variant="quiet" label={t('age.edit')} onPress={() => editAnswer('age', who)} style={styles.answer} />
-      </View>
+      </Box>
     </Card>
   );
 }

@@ -1,14 +1,15 @@
 import { birthdayScores } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { LineChart } from '@/components/charts';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { DifferenceBadge } from '@/components/primitives/DifferenceBadge';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Section } from '@/components/primitives/Section';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import type { Scored } from './scored';
 
 const CHART_HEIGHT = 168;
@@ -23,13 +24,13 @@ export function Birthdays({ profile, rules, score }: Scored): ReactElement | nul
   return (
     <Section title={t('birthdays.title')} hint={t('birthdays.hint')}>
       <Card>
-        <View style={styles.summary}>
+        <Box style={styles.summary}>
           <Text variant="label">
             {t(steady ? 'birthdays.steady' : 'birthdays.change', { age: last.age, points: inPoints(last.total) })}
           </Text>
           {!steady && <DifferenceBadge value={last.total - score.total} />}
           {score.estimated && <EstimatedBadge />}
-        </View>
+        </Box>
         <LineChart
           testID="birthday-chart"
           height={CHART_HEIGHT}

@@ -1,8 +1,8 @@
 import { BLOCKS, LANGUAGE_NAMES, LANGUAGES, levelsIn, type Block } from '@rumo/core';
 import { type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AfterPaint } from '@/components/primitives/AfterPaint';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { Disclosure } from '@/components/primitives/Disclosure';
 import { Notice } from '@/components/primitives/Notice';
@@ -11,17 +11,18 @@ import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { accent, radius, space, type Accent } from '@/design/tokens';
 import { editAnswer } from '@/lib/editAnswer';
+import { useTranslation } from '@/lib/i18n';
 import { BreakdownItem, Points } from './BreakdownItem';
 import { BLOCK_TONES, blockApplies, type Scored } from './scored';
 
 function Subtotal({ label, tone, children }: { label: string; tone: Accent; children: ReactElement }): ReactElement {
   return (
-    <View style={[layout.pair, styles.subtotal, { backgroundColor: accent[tone].wash }]}>
+    <Box style={[layout.pair, styles.subtotal, { backgroundColor: accent[tone].wash }]}>
       <Text variant="headline" heading={3} style={[layout.pairLabel, styles.label, { color: accent[tone].ink }]}>
         {label}
       </Text>
       {children}
-    </View>
+    </Box>
   );
 }
 
@@ -30,29 +31,29 @@ function BlockLines({ block, rules, score }: Omit<Scored, 'profile'> & { block: 
   const { label } = rules.table.blocks[block];
   if (!blockApplies(block, score)) {
     return (
-      <View>
+      <Box>
         <Subtotal label={label} tone="neutral">
           <Text variant="footnote">{t('notApplicable')}</Text>
         </Subtotal>
         <Text variant="footnote" tone="secondary" style={styles.note}>
           {t('why.noSpouse')}
         </Text>
-      </View>
+      </Box>
     );
   }
   return (
-    <View>
+    <Box>
       <Subtotal label={label} tone={BLOCK_TONES[block]}>
         <Points variant="headline" value={score.blocks[block]} max={score.maxima[block]} />
       </Subtotal>
-      <View role="list" aria-label={label}>
+      <Box role="list" aria-label={label}>
         {score.items
           .filter((item) => item.block === block)
           .map((item, index) => (
             <BreakdownItem key={`${item.ruleId} ${item.label}`} item={item} divided={index > 0} />
           ))}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 
@@ -67,12 +68,12 @@ function Lines({ profile, rules, score }: Scored): ReactElement {
       {BLOCKS.map((block) => (
         <BlockLines key={block} block={block} rules={rules} score={score} />
       ))}
-      <View>
+      <Box>
         <Subtotal label={t('why.total')} tone="neutral">
           <Points variant="headline" value={score.total} max={score.maxima.total} />
         </Subtotal>
         <RuleLink ruleId={rules.table.total.ruleId} />
-      </View>
+      </Box>
       <Button variant="secondary" icon="people" label={t('why.household')} onPress={() => editAnswer('household')} />
     </>
   );

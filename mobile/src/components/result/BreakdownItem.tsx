@@ -1,8 +1,8 @@
 import { formatNumber, type ScoreItem } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { IconButton } from '@/components/primitives/IconButton';
 import { layout } from '@/components/primitives/Page';
@@ -10,6 +10,7 @@ import { Text } from '@/components/primitives/Text';
 import { RuleLink } from '@/components/sources/RuleLink';
 import { color, size, space } from '@/design/tokens';
 import { editAnswer } from '@/lib/editAnswer';
+import { useTranslation } from '@/lib/i18n';
 
 interface PointsProps {
   value: number;
@@ -31,13 +32,13 @@ export function BreakdownItem({ item, divided }: { item: ScoreItem; divided: boo
   const { t } = useTranslation('result');
   const { label, points, max, status, answer, row, estimated, ruleId, topic, who } = item;
   return (
-    <View role="listitem" testID="score-item" style={[styles.item, divided && styles.divided]}>
-      <View style={[layout.pair, styles.heading]}>
+    <Box role="listitem" testID="score-item" style={[styles.item, divided && styles.divided]}>
+      <Box style={[layout.pair, styles.heading]}>
         <Text variant="label" style={[layout.pairLabel, styles.label]}>
           {label}
         </Text>
         <Points testID="item-points" value={points} max={status === 'cap' ? undefined : max} />
-      </View>
+      </Box>
       {estimated && <EstimatedBadge />}
       {status === 'missing' && <Badge icon="help-circle" label={answer} />}
       {status === 'expired' && <Badge tone="red" icon="time" label={answer} />}
@@ -47,10 +48,10 @@ export function BreakdownItem({ item, divided }: { item: ScoreItem; divided: boo
           {t('why.row', { row })}
         </Text>
       ) : null}
-      <View style={styles.actions}>
-        <View style={layout.fill}>
+      <Box style={styles.actions}>
+        <Box style={layout.fill}>
           <RuleLink ruleId={ruleId} />
-        </View>
+        </Box>
         {topic && (
           <IconButton
             bare
@@ -60,8 +61,8 @@ export function BreakdownItem({ item, divided }: { item: ScoreItem; divided: boo
             style={styles.edit}
           />
         )}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

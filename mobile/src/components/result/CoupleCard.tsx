@@ -1,13 +1,14 @@
 import { BLOCKS, type ApplicantComparison, type CrsTable, type ScoreResult } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Badge } from '@/components/primitives/Badge';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { CountUp } from '@/components/primitives/CountUp';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Text } from '@/components/primitives/Text';
 import { color, size, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 interface SideProps {
   side: 'current' | 'swapped';
@@ -18,14 +19,14 @@ interface SideProps {
 function Side({ side, score, partial }: SideProps): ReactElement {
   const { t } = useTranslation('result');
   return (
-    <View style={[styles.side, side === 'swapped' && styles.end]}>
+    <Box style={[styles.side, side === 'swapped' && styles.end]}>
       <Text variant="overline" tone="secondary">
         {t(`couple.${side}`)}
       </Text>
       <CountUp variant="largeTitle" value={score.total} testID={`couple-${side}`} />
       {partial && <Badge label={t('couple.partial')} />}
       {score.estimated && <EstimatedBadge />}
-    </View>
+    </Box>
   );
 }
 
@@ -41,24 +42,24 @@ export function CoupleCard({ comparison, table }: { comparison: ApplicantCompari
       <Text variant="section" heading={2}>
         {t(`couple.${verdict}`, { points: t('common:points', { count: Math.abs(gain) }) })}
       </Text>
-      <View style={styles.sides}>
+      <Box style={styles.sides}>
         <Side side="current" score={current} />
         <Side side="swapped" score={swapped} partial={partial} />
-      </View>
+      </Box>
       {BLOCKS.map((block) => (
-        <View key={block} accessible style={styles.block}>
+        <Box key={block} accessible style={styles.block}>
           <Text variant="footnote" tone="secondary">
             {table.blocks[block].label}
           </Text>
-          <View style={styles.points}>
+          <Box style={styles.points}>
             <Text variant="headline" tabular>
               {current.blocks[block]}
             </Text>
             <Text variant="headline" tabular>
               {swapped.blocks[block]}
             </Text>
-          </View>
-        </View>
+          </Box>
+        </Box>
       ))}
     </Card>
   );

@@ -1,11 +1,11 @@
 import { selectedStanding } from '@rumo/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { LatestRound } from '@/components/draws/LatestRound';
 import { Button } from '@/components/primitives/Button';
 import { size } from '@/design/tokens';
 import { useDrawComparison } from '@/hooks/useDrawComparison';
+import { useTranslation } from '@/lib/i18n';
 import { useChosenProgram } from '@/store/drawProgram';
 import type { Scored } from './scored';
 

@@ -1,7 +1,7 @@
 import type { Improvement, Topic } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Caption } from '@/components/primitives/Caption';
 import { DifferenceBadge } from '@/components/primitives/DifferenceBadge';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
@@ -9,6 +9,7 @@ import type { IconName } from '@/components/primitives/Icon';
 import { IconSquare } from '@/components/primitives/IconSquare';
 import { Text } from '@/components/primitives/Text';
 import { space, type Accent } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 const LOOKS: Partial<Record<Topic, { name: IconName; tone: Accent }>> = {
   english: { name: 'language', tone: 'blue' },
@@ -22,21 +23,21 @@ export function GainRow({ step, testID }: { step: Improvement; testID: string })
   const { t } = useTranslation('result');
   const { topic, title, detail, gain, score } = step;
   return (
-    <View accessible testID={testID} style={styles.row}>
+    <Box accessible testID={testID} style={styles.row}>
       <IconSquare {...(LOOKS[topic] ?? WORK_LOOK)} />
-      <View style={styles.words}>
-        <View style={styles.line}>
+      <Box style={styles.words}>
+        <Box style={styles.line}>
           <Caption title={title} hint={detail} />
-        </View>
-        <View style={styles.line}>
+        </Box>
+        <Box style={styles.line}>
           <DifferenceBadge value={gain} />
           <Text variant="footnote" tone="secondary">
             {t('gains.reaches', { total: score.total })}
           </Text>
           {score.estimated && <EstimatedBadge />}
-        </View>
-      </View>
-    </View>
+        </Box>
+      </Box>
+    </Box>
   );
 }
 

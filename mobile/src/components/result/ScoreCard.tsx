@@ -1,19 +1,20 @@
 import { BLOCKS, estimateCauses, formatDate, formatList, scoreUnderEarlierRules } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Card } from '@/components/primitives/Card';
 import { CountUp } from '@/components/primitives/CountUp';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Meter } from '@/components/primitives/Meter';
 import { Text } from '@/components/primitives/Text';
 import { color, size, space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import { BLOCK_TONES, blockApplies, type Scored } from './scored';
 
 function BlockBars({ rules, score }: Omit<Scored, 'profile'>): ReactElement {
   const { t } = useTranslation('result');
   return (
-    <View style={styles.bars}>
+    <Box style={styles.bars}>
       {BLOCKS.map((block) => {
         const { label } = rules.table.blocks[block];
         return blockApplies(block, score) ? (
@@ -26,20 +27,20 @@ function BlockBars({ rules, score }: Omit<Scored, 'profile'>): ReactElement {
             tone={BLOCK_TONES[block]}
           />
         ) : (
-          <View key={block} accessible testID={`block-${block}`} style={styles.unused}>
-            <View style={styles.line}>
+          <Box key={block} accessible testID={`block-${block}`} style={styles.unused}>
+            <Box style={styles.line}>
               <Text variant="callout" tone="secondary">
                 {label}
               </Text>
               <Text variant="footnote" tone="secondary">
                 {t('notApplicable')}
               </Text>
-            </View>
-            <View style={styles.emptyTrack} />
-          </View>
+            </Box>
+            <Box style={styles.emptyTrack} />
+          </Box>
         );
       })}
-    </View>
+    </Box>
   );
 }
 
@@ -49,27 +50,27 @@ export function ScoreCard({ profile, rules, score }: Scored): ReactElement {
   const causes = estimateCauses(profile, rules).map((cause) => t(`estimate.${cause}`));
   return (
     <Card lead testID="score-card">
-      <View>
-        <View style={styles.line}>
+      <Box>
+        <Box style={styles.line}>
           <Text variant="overline" tone="secondary" heading={2}>
             {rules.table.total.label}
           </Text>
           {score.estimated && <EstimatedBadge />}
-        </View>
-        <View style={styles.figure}>
+        </Box>
+        <Box style={styles.figure}>
           <CountUp value={score.total} testID="score-total" />
           <Text tone="secondary" style={styles.maximum}>
             {t('outOf', { max: score.maxima.total })}
           </Text>
-        </View>
+        </Box>
         {score.estimated && (
           <Text variant="footnote" tone="estimated">
             {t('estimate.because', { causes: formatList(causes) })}
           </Text>
         )}
-      </View>
+      </Box>
       <BlockBars rules={rules} score={score} />
-      <View style={styles.rules}>
+      <Box style={styles.rules}>
         <Text variant="footnote" tone="secondary">
           {t('rulesFrom', { date: formatDate(score.rulesFrom) })}
         </Text>
@@ -81,7 +82,7 @@ export function ScoreCard({ profile, rules, score }: Scored): ReactElement {
             })}
           </Text>
         )}
-      </View>
+      </Box>
     </Card>
   );
 }

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Row } from '@/components/primitives/Row';
 import { RowGroup } from '@/components/primitives/RowGroup';
 import { showHint } from '@/lib/banner';
+import { useTranslation } from '@/lib/i18n';
 import { revokeAssistantConsent, useSettings } from '@/store/settings';
 import { formatDay } from './day';
 

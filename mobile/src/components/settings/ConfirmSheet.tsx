@@ -1,7 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/primitives/Button';
 import { Sheet } from '@/components/primitives/Sheet';
+import { useTranslation } from '@/lib/i18n';
 
 interface ConfirmSheetProps {
   title: string;

@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Row } from '@/components/primitives/Row';
 import { RowGroup } from '@/components/primitives/RowGroup';
 import { MAX_BACKUP_MEGABYTES as megabytes, type Backup } from '@/lib/backup/format';
 import { chooseBackup, exportBackup } from '@/lib/backup/transfer';
 import { showError, showHint } from '@/lib/banner';
+import { useTranslation } from '@/lib/i18n';
 import { EraseSheet } from './EraseSheet';
 import { ImportSheet } from './ImportSheet';
 

@@ -1,6 +1,5 @@
 import { EDUCATION_LEVELS, EDUCATION_NAMES, hasJobOffer, wageLevelOf, type Simulation } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Card } from '@/components/primitives/Card';
 import { Notice } from '@/components/primitives/Notice';
 import { RowGroup } from '@/components/primitives/RowGroup';
@@ -8,6 +7,7 @@ import { StepSlider } from '@/components/primitives/StepSlider';
 import { Text } from '@/components/primitives/Text';
 import { Toggle } from '@/components/primitives/Toggle';
 import { editAnswer } from '@/lib/editAnswer';
+import { useTranslation } from '@/lib/i18n';
 import type { ControlProps } from './controls';
 
 const EXTRA_YEARS = [0, 1, 2, 3, 4, 5];

@@ -11,11 +11,11 @@ import {
   type Language,
 } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
 import { StepSlider } from '@/components/primitives/StepSlider';
 import { Text } from '@/components/primitives/Text';
+import { useTranslation } from '@/lib/i18n';
 import type { ControlProps } from './controls';
 
 export function LanguageControls({

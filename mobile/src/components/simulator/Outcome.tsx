@@ -1,13 +1,14 @@
 import type { ProgramStanding, Simulation } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { DifferenceBadge } from '@/components/primitives/DifferenceBadge';
 import { EstimatedBadge } from '@/components/primitives/EstimatedBadge';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
 import { showHint } from '@/lib/banner';
+import { useTranslation } from '@/lib/i18n';
 import { saveScenario } from '@/store/scenarios';
 
 /** Stays in view while the controls scroll. */
@@ -30,7 +31,7 @@ export function Outcome({
 
   return (
     <>
-      <View aria-live="polite" style={styles.line}>
+      <Box aria-live="polite" style={styles.line}>
         <Text variant="figure" testID="simulated-total">
           {score.total}
         </Text>
@@ -44,7 +45,7 @@ export function Outcome({
               })
             : t('noRound')}
         </Text>
-      </View>
+      </Box>
       <Button label={t('save')} disabled={changes.length === 0 || saved === simulation} onPress={() => void save()} />
     </>
   );

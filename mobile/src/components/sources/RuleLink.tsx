@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Icon } from '@/components/primitives/Icon';
 import { Text } from '@/components/primitives/Text';
 import { Touch } from '@/components/primitives/Touch';
 import { radius, space, textTone } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 
 /** Shows a rule's ID and opens that rule in Sources. */
 export function RuleLink({ ruleId }: { ruleId: string }): ReactElement {

@@ -1,10 +1,11 @@
 import { AGE_RANGE, MONTH_NAMES } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@/components/primitives/Box';
 import { Chip } from '@/components/primitives/Chip';
 import { Text } from '@/components/primitives/Text';
 import { space } from '@/design/tokens';
+import { useTranslation } from '@/lib/i18n';
 import type { QuestionProps } from '../question';
 import { NumberQuestion } from '../NumberQuestion';
 
@@ -22,7 +23,7 @@ export function AgeQuestion({ who, person, rules, answer }: QuestionProps): Reac
       answer={answer}
     >
       <Text variant="label">{t('age.month')}</Text>
-      <View role="radiogroup" aria-label={t('age.month')} style={styles.months}>
+      <Box role="radiogroup" aria-label={t('age.month')} style={styles.months}>
         {MONTH_NAMES.map((name, index) => (
           <Chip
             key={name}
@@ -33,7 +34,7 @@ export function AgeQuestion({ who, person, rules, answer }: QuestionProps): Reac
             style={styles.month}
           />
         ))}
-      </View>
+      </Box>
       <Text variant="footnote" tone="secondary">
         {t('age.monthHint')}
       </Text>

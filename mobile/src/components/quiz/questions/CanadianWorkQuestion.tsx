@@ -10,7 +10,6 @@ import {
 } from '@rumo/core';
 import { useState, type ReactElement } from 'react';
 import { useFieldArray, useForm } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { ChoiceList } from '@/components/forms/ChoiceList';
 import { FormField } from '@/components/forms/FormField';
@@ -20,6 +19,7 @@ import { Button } from '@/components/primitives/Button';
 import { Card } from '@/components/primitives/Card';
 import { Notice } from '@/components/primitives/Notice';
 import { wholeNumberField } from '@/lib/fields';
+import { useTranslation } from '@/lib/i18n';
 import { useYesNoOptions } from '../ChoiceQuestion';
 import type { QuestionProps } from '../question';
 import { QuestionFrame, useQuizControls } from '../QuestionFrame';

@@ -1,11 +1,11 @@
 import { EDUCATION_NAMES, likelyEducation, type Diploma, type Person } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { choiceStyles } from '@/components/forms/ChoiceList';
+import { Box } from '@/components/primitives/Box';
 import { Choice } from '@/components/primitives/Choice';
 import { Notice } from '@/components/primitives/Notice';
 import { useContent } from '@/hooks/useContent';
+import { useTranslation } from '@/lib/i18n';
 import type { QuestionProps } from '../question';
 import { QuestionFrame } from '../QuestionFrame';
 
@@ -47,7 +47,7 @@ export function DiplomasQuestion({ who, person, answer }: QuestionProps): ReactE
         )
       }
     >
-      <View role="group" style={choiceStyles.list}>
+      <Box role="group" style={choiceStyles.list}>
         {known.map(({ id, name, hint }) => (
           <Choice
             key={id}
@@ -64,7 +64,7 @@ export function DiplomasQuestion({ who, person, answer }: QuestionProps): ReactE
           selected={held?.length === 0}
           onPress={() => answer(answersFor([]))}
         />
-      </View>
+      </Box>
     </QuestionFrame>
   );
 }

@@ -9,12 +9,12 @@ import {
 } from '@rumo/core';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { ChoiceList } from '@/components/forms/ChoiceList';
 import { DateField } from '@/components/forms/DateField';
 import { useContent } from '@/hooks/useContent';
 import { optionalPastDateField } from '@/lib/fields';
+import { useTranslation } from '@/lib/i18n';
 import { ChoiceQuestion, useYesNoOptions } from '../ChoiceQuestion';
 import type { QuestionProps } from '../question';
 import { QuestionFrame, useQuizControls } from '../QuestionFrame';

@@ -9,8 +9,8 @@ import {
   type LanguageResult,
 } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Text } from '@/components/primitives/Text';
+import { useTranslation } from '@/lib/i18n';
 import { ChoiceQuestion } from '../ChoiceQuestion';
 import type { QuestionProps } from '../question';
 

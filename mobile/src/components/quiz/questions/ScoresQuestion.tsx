@@ -16,14 +16,13 @@ import {
 } from '@rumo/core';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { DateField } from '@/components/forms/DateField';
 import { FormField } from '@/components/forms/FormField';
 import { Badge } from '@/components/primitives/Badge';
 import { Notice } from '@/components/primitives/Notice';
 import { numberField, optionalPastDateField, type Field } from '@/lib/fields';
-import { i18n } from '@/lib/i18n';
+import { i18n, useTranslation } from '@/lib/i18n';
 import { QuestionFrame, useQuizControls } from '../QuestionFrame';
 import type { LanguageQuestionProps } from './LanguageQuestions';
 

@@ -1,8 +1,8 @@
 import { EARLIER_YEARS, isSkilled, occupationChange, RECENT_YEARS, teerOf } from '@rumo/core';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { OccupationPicker } from '@/components/occupation/OccupationPicker';
 import { Notice } from '@/components/primitives/Notice';
+import { useTranslation } from '@/lib/i18n';
 import { ChoiceQuestion, useYesNoOptions } from '../ChoiceQuestion';
 import { NumberQuestion } from '../NumberQuestion';
 import type { QuestionProps } from '../question';
