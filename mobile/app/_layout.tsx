@@ -1,13 +1,13 @@
 import { QueryClientProvider } from '@tanstack/react-query';
-import { DarkTheme, Stack, ThemeProvider } from 'expo-router';
+import { DarkTheme, ThemeProvider } from 'expo-router';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import type { ReactElement } from 'react';
+import { Stack } from '@/components/navigation/Stack';
 import { BannerHost } from '@/components/primitives/BannerHost';
 import { GestureRoot } from '@/components/startup/GestureRoot';
 import { Startup } from '@/components/startup/Startup';
 import { color } from '@/design/tokens';
-import { useStackOptions } from '@/hooks/useStackOptions';
 import { queryClient } from '@/lib/queryClient';
 
 export { CrashScreen as ErrorBoundary } from '@/components/startup/CrashScreen';
@@ -17,14 +17,13 @@ void preventAutoHideAsync();
 const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: color.ground } };
 
 export default function RootLayout(): ReactElement {
-  const screenOptions = useStackOptions();
   return (
     <GestureRoot>
       <QueryClientProvider client={queryClient}>
         <ThemeProvider value={theme}>
           <StatusBar style="light" />
           <Startup>
-            <Stack screenOptions={screenOptions} />
+            <Stack />
           </Startup>
           <BannerHost />
         </ThemeProvider>

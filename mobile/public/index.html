@@ -28,9 +28,22 @@
         display: flex;
         flex: 1;
       }
-      /* A tab behind another keeps its state and scroll, and is neither laid out nor painted. */
-      [aria-hidden='true'] [role='main'] {
+      .layer {
+        position: absolute;
+        inset: 0;
+        display: flex;
+        flex-direction: column;
+        contain: strict;
+      }
+      /* A screen behind another keeps its layout and scroll, and is out of reach of pointer and keyboard. */
+      .covered {
         content-visibility: hidden;
+        z-index: -1;
+      }
+      @supports not (content-visibility: hidden) {
+        .covered {
+          visibility: hidden;
+        }
       }
     </style>
   </head>

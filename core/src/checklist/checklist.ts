@@ -1,3 +1,4 @@
+import { groupBy } from '../common/collections';
 import { isStarted, type ChecklistItem } from './item';
 
 export interface ChecklistSource {
@@ -33,17 +34,27 @@ export interface Checklist<Source> {
   started: boolean;
 }
 
+/** Undefined when neither the content nor the user's records know the pathway. */
+export function findChecklist<Source extends ChecklistSource>(
+  pathwayId: string,
+  pathways: readonly Source[],
+  storedItems: readonly ChecklistItem[],
+): Checklist<Source> | undefined {
+  const pathway = pathways.find(({ id }) => id === pathwayId);
+  const started = storedItems.some((item) => item.pathwayId === pathwayId && isStarted(item));
+  if (!pathway && !started) return undefined;
+  const items = checklistOf(pathway ?? { id: pathwayId, checklistTemplate: [] }, storedItems);
+  return { pathwayId, pathway, items, done: items.filter((item) => item.done).length, started };
+}
+
 /** Every pathway's checklist, and those that only the user's records still have. Started ones come first. */
 export function allChecklists<Source extends ChecklistSource>(
   pathways: readonly Source[],
   storedItems: readonly ChecklistItem[],
 ): Checklist<Source>[] {
-  const startedIds = new Set(storedItems.filter(isStarted).map(({ pathwayId }) => pathwayId));
-  const lists = [...new Set([...pathways.map(({ id }) => id), ...startedIds])].map((pathwayId) => {
-    const pathway = pathways.find(({ id }) => id === pathwayId);
-    const items = checklistOf(pathway ?? { id: pathwayId, checklistTemplate: [] }, storedItems);
-    const done = items.filter((item) => item.done).length;
-    return { pathwayId, pathway, items, done, started: startedIds.has(pathwayId) };
-  });
+  const itemsByPathway = groupBy(storedItems, ({ pathwayId }) => pathwayId);
+  const lists = [...new Set([...pathways.map(({ id }) => id), ...itemsByPathway.keys()])].flatMap(
+    (pathwayId) => findChecklist(pathwayId, pathways, itemsByPathway.get(pathwayId) ?? []) ?? [],
+  );
   return [...lists.filter(({ started }) => started), ...lists.filter(({ started }) => !started)];
 }

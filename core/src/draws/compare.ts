@@ -1,3 +1,4 @@
+import { groupBy } from '../common/collections';
 import { daysBetween, shiftMonths, type IsoDate } from '../common/dates';
 import { memoize } from '../common/memoize';
 import type { BaseContent } from '../content/bundle';
@@ -82,13 +83,12 @@ export function compareDraws(
   const scoreUnder = memoize((tableRules: typeof rules) => scoreProfile(profile, tableRules));
   const scoreOn = (date: IsoDate): ScoreResult => scoreUnder(crsRules(content, day, date));
   const programsById = new Map(content.programs.map((program) => [program.id, program]));
-  const roundsByProgram = new Map<string, RoundComparison[]>();
 
   const rounds = content.draws.map((draw): RoundComparison => {
     const program = programsById.get(draw.program);
     const score = scoreOn(draw.date);
     const beforeOldestTable = draw.date < score.rulesFrom;
-    const round = {
+    return {
       draw,
       program,
       verdict: judge.program(draw.program),
@@ -99,9 +99,8 @@ export function compareDraws(
       earlierCriteria: draw.date < (program?.criteriaSince ?? ''),
       beforeOldestTable,
     };
-    if (!roundsByProgram.get(draw.program)?.push(round)) roundsByProgram.set(draw.program, [round]);
-    return round;
   });
+  const roundsByProgram = groupBy(rounds, ({ draw }) => draw.program);
 
   const recentAfter = shiftMonths(day, -RECENT_MONTHS);
   const programs = [...new Set([...roundsByProgram.keys(), ...programsById.keys()])].map((id): ProgramStanding => {

@@ -1,5 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
-import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
+import { useAfterPaint } from '@/components/primitives/AfterPaint';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -16,8 +17,7 @@ export default function SourcesRoute(): ReactElement {
   const { rules } = useContent();
   const [query, setQuery] = useState('');
   const settledQuery = useDeferredValue(query);
-  const find = useMemo(() => ruleFinder(rules), [rules]);
-  const found = useMemo(() => find(settledQuery, chosenId), [find, settledQuery, chosenId]);
+  const found = useAfterPaint() ? ruleFinder(rules)(settledQuery, chosenId) : [];
 
   return (
     <ResultFrame

@@ -1,10 +1,22 @@
-import { compareDraws, type DrawComparison, type Profile } from '@rumo/core';
-import { useMemo } from 'react';
+import {
+  compareDraws,
+  memoize,
+  memoizeWeakly,
+  type BaseContent,
+  type DrawComparison,
+  type IsoDate,
+  type Profile,
+} from '@rumo/core';
 import { useContent } from './useContent';
 import { useToday } from './useToday';
 
+const comparisonOf = memoizeWeakly((profile: Profile) =>
+  memoizeWeakly((content: BaseContent) => memoize((today: IsoDate) => compareDraws(profile, content, today))),
+);
+
+/** Worked out once for all the screens and cards that show it. */
 export function useDrawComparison(profile: Profile): DrawComparison {
   const content = useContent();
   const today = useToday();
-  return useMemo(() => compareDraws(profile, content, today), [profile, content, today]);
+  return comparisonOf(profile)(content)(today);
 }

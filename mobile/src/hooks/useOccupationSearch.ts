@@ -1,24 +1,15 @@
-import { createOccupationSearch, type OccupationSearch } from '@rumo/core';
-import { keepPreviousData, skipToken, useQuery } from '@tanstack/react-query';
-import { useContent } from './useContent';
-import { useContentPart } from './useContentPart';
+import { createOccupationSearch, memoizeWeakly, type OccupationSearch } from '@rumo/core';
+import { useEffect, useState } from 'react';
+import { useContentPart, type ContentPart } from './useContentPart';
 
-interface SearchState {
-  /** Undefined while the catalog loads and is indexed. */
-  search: OccupationSearch | undefined;
-  failed: boolean;
-  retry: () => void;
-}
+const searchOf = memoizeWeakly(createOccupationSearch);
 
-export function useOccupationSearch(): SearchState {
-  const { version } = useContent();
-  const { data: catalog, isPlaceholderData, isError, refetch } = useContentPart('noc');
-  const { data: search } = useQuery({
-    queryKey: ['content', version, 'noc', 'search'],
-    queryFn: catalog && !isPlaceholderData ? () => createOccupationSearch(catalog) : skipToken,
-    placeholderData: keepPreviousData,
-    networkMode: 'always',
-    staleTime: Infinity,
-  });
-  return { search, failed: isError, retry: () => void refetch() };
+/** There is no `data` while the catalog loads and is indexed. A new catalog takes over once its index is ready. */
+export function useOccupationSearch(): ContentPart<OccupationSearch> {
+  const { data: catalog, ...state } = useContentPart('noc');
+  const [search, setSearch] = useState<OccupationSearch>();
+  useEffect(() => {
+    if (catalog) void searchOf(catalog).then((ready) => setSearch(() => ready));
+  }, [catalog]);
+  return { ...state, data: search };
 }

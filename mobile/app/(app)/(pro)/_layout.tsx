@@ -1,6 +1,5 @@
-import { Stack } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useStackOptions } from '@/hooks/useStackOptions';
+import { Stack } from '@/components/navigation/Stack';
 import { deferred } from '@/lib/deferred';
 
 const RequirePro = deferred(() => import('@/components/billing/deferred').then((billing) => billing.RequirePro));
@@ -11,5 +10,5 @@ function gated({ children }: { children: ReactElement }): ReactElement {
 
 /** The gate goes around each screen and not around the stack, so a locked link keeps its address and its way back. */
 export default function ProLayout(): ReactElement {
-  return <Stack screenOptions={useStackOptions()} screenLayout={gated} />;
+  return <Stack screenLayout={gated} />;
 }

@@ -1,6 +1,6 @@
 import { formatDate, selectedStanding, type Profile } from '@rumo/core';
 import { router, useFocusEffect } from 'expo-router';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useCallback, useDeferredValue, useState, type ReactElement } from 'react';
 import { BehindNote } from '@/components/draws/BehindNote';
 import { CutoffChart } from '@/components/draws/CutoffChart';
 import { LatestRound } from '@/components/draws/LatestRound';
@@ -25,14 +25,17 @@ export default function DrawsRoute(): ReactElement {
   const { t } = useTranslation('draws');
   const profile = useProfile();
   const comparison = useDrawComparison(profile ?? NO_ANSWERS);
-  const standing = selectedStanding(comparison, useChosenProgram());
+  const chosen = useChosenProgram();
+  const standing = selectedStanding(comparison, chosen);
   const offline = useOffline();
   const [showingAll, setShowingAll] = useState(false);
   // The tab stays mounted, and must open again on the round that Result shows.
   useFocusEffect(useCallback(() => () => setShowingAll(false), [setShowingAll]));
 
   const compared = profile !== null;
-  const shown = showingAll ? undefined : standing;
+  // The filter answers a tap first, and the rounds follow.
+  const shownProgram = selectedStanding(comparison, useDeferredValue(chosen));
+  const shown = useDeferredValue(showingAll) ? undefined : shownProgram;
   const rounds = shown ? shown.rounds.slice(1) : comparison.rounds;
   const date = formatDate(comparison.updatedOn);
   return (
@@ -42,7 +45,7 @@ export default function DrawsRoute(): ReactElement {
       testID="draws"
       list={{
         data: rounds,
-        initialNumToRender: 3,
+        initialNumToRender: 2,
         keyExtractor: ({ draw }) => draw.id,
         renderItem: ({ item }) => <RoundCard round={item} today={compared ? comparison.today : undefined} />,
       }}

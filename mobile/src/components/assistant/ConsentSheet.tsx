@@ -45,7 +45,9 @@ export function ConsentSheet({ visible, onDecline }: { visible: boolean; onDecli
         {t('intro')}
       </Text>
       <Notice title={t('keptTitle')} message={t('kept')} />
-      <Loaded part={id}>{(value) => <SentFields id={value} />}</Loaded>
+      <Loaded part={{ data: id.data, failed: id.isError, retry: () => void id.refetch() }}>
+        {(value) => <SentFields id={value} />}
+      </Loaded>
       <Text variant="footnote" tone="secondary">
         {t('closing')}
       </Text>

@@ -3,35 +3,22 @@ import type { ReactElement } from 'react';
 import { Circle, Line, Polyline } from 'react-native-svg';
 import { Box } from '@/components/primitives/Box';
 import { accent, color, space } from '@/design/tokens';
-import { horizontalScale, Plot } from './Plot';
+import { Dots } from './Dots';
+import { Plot } from './Plot';
+import { PointPicker } from './PointPicker';
 import { extentOf, niceTicks } from './scale';
-import { Scrubber } from './Scrubber';
 import type { TimelineProps } from './types';
 
 /** Past this many points, their dots would hide the line. */
 const MOST_DOTS = 40;
 
-export function TimelineDrawing({
-  points,
-  steps,
-  marks,
-  selected,
-  onSelect,
-  selectLabel,
-  ...chart
-}: TimelineProps): ReactElement {
+export function TimelineDrawing({ points, steps, marks, selection, ...chart }: TimelineProps): ReactElement {
   const { xDomain } = chart;
   const yTicks = niceTicks(extentOf([...points, ...steps].map(({ y }) => y)), 4).map((value) => ({
     value,
     label: formatNumber(value),
   }));
-  const current = points[selected];
-
-  function selectNearest(position: number, width: number): void {
-    const x = horizontalScale(xDomain, width);
-    const distances = points.map((point) => Math.abs(x(point.x) - position));
-    onSelect(distances.indexOf(Math.min(...distances)));
-  }
+  const current = points[selection.selected];
 
   return (
     <Box>
@@ -71,10 +58,7 @@ export function TimelineDrawing({
               strokeWidth={2}
               strokeLinejoin="round"
             />
-            {points.length <= MOST_DOTS &&
-              points.map((point, index) => (
-                <Circle key={index} cx={x(point.x)} cy={y(point.y)} r={2.5} fill={accent.blue.ink} />
-              ))}
+            {points.length <= MOST_DOTS && <Dots points={points} x={x} y={y} radius={2.5} fill={accent.blue.ink} />}
             {current && (
               <>
                 <Line x1={x(current.x)} x2={x(current.x)} y1={y(current.y)} y2={floor} stroke={color.borderStrong} />
@@ -91,14 +75,7 @@ export function TimelineDrawing({
           </>
         )}
       </Plot>
-      <Scrubber
-        label={selectLabel}
-        index={selected}
-        count={points.length}
-        valueText={current?.words}
-        onPoint={selectNearest}
-        onIndex={(index) => onSelect(Math.min(points.length - 1, Math.max(0, index)))}
-      />
+      <PointPicker {...selection} points={points} xDomain={xDomain} />
     </Box>
   );
 }

@@ -3,6 +3,20 @@ export interface Tick {
   label: string;
 }
 
+export interface Point {
+  x: number;
+  y: number;
+}
+
+export interface Selection {
+  selected: number;
+  onSelect: (index: number) => void;
+  /** Names the control that moves the selection. */
+  selectLabel: string;
+  /** The selected point in words, read aloud. */
+  selectedText: string;
+}
+
 export interface ChartProps {
   /** The chart in words: read aloud, and shown if the drawing fails to load. */
   description: string;
@@ -14,23 +28,20 @@ export interface LineChartProps extends ChartProps {
   /** In rising order of x. A label is written above its point, and a detached point is not joined to the line. */
   points: readonly { x: number; y: number; label?: string; highlighted?: boolean; detached?: boolean }[];
   /** A dashed line to compare with. */
-  reference?: readonly { x: number; y: number }[];
+  reference?: readonly Point[];
   xTicks: readonly Tick[];
 }
 
 export interface TimelineProps extends ChartProps {
-  /** In rising order of x. `words` are read aloud when the point is selected. */
-  points: readonly { x: number; y: number; words: string }[];
+  /** In rising order of x. */
+  points: readonly Point[];
   xDomain: readonly [from: number, to: number];
   xTicks: readonly Tick[];
   /** A level to compare with, each value holding from its x until the next. */
-  steps: readonly { x: number; y: number }[];
+  steps: readonly Point[];
   /** Moments marked with an upright line. */
   marks: readonly number[];
-  selected: number;
-  onSelect: (index: number) => void;
-  /** Names the control that moves the selection. */
-  selectLabel: string;
+  selection: Selection;
 }
 
 export interface HistogramProps extends ChartProps {
@@ -41,19 +52,16 @@ export interface HistogramProps extends ChartProps {
 }
 
 export interface ScatterProps extends ChartProps {
-  /** In the order that the keyboard walks them. `label` is written by the selected point and `words` are read aloud. */
-  points: readonly { x: number; y: number; label: string; words: string; hollow: boolean }[];
-  selected: number;
-  onSelect: (index: number) => void;
-  /** Names the control that moves the selection. */
-  selectLabel: string;
+  /** In the order that the keyboard walks them. `label` is written by the selected point. */
+  points: readonly { x: number; y: number; label: string; hollow: boolean }[];
+  selection: Selection;
 }
 
 export interface ScrubberProps {
   label: string;
   index: number;
   count: number;
-  valueText: string | undefined;
+  valueText: string;
   /** Where the finger or pointer is, from the left edge, how wide the surface is, and how far from the top. */
   onPoint: (position: number, width: number, depth: number) => void;
   /** May be past either end. */

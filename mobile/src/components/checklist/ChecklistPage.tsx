@@ -1,6 +1,6 @@
-import { allChecklists, type Checklist, type Pathway } from '@rumo/core';
+import { allChecklists, findChecklist, type Checklist, type Pathway } from '@rumo/core';
 import { router, useLocalSearchParams } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -29,22 +29,33 @@ function PathwayGroup({ title, lists }: { title: string; lists: Checklist<Pathwa
   );
 }
 
+function PathwayGroups({ pathways }: { pathways: readonly Pathway[] }): ReactElement {
+  const { t } = useTranslation('checklist');
+  // This screen lies under the open list, whose ticks are answered first.
+  const stored = useDeferredValue(useChecklistStore(({ items }) => items));
+  const lists = allChecklists(pathways, stored);
+  return (
+    <>
+      <PathwayGroup title={t('started')} lists={lists.filter(({ started }) => started)} />
+      <PathwayGroup title={t('notStarted')} lists={lists.filter(({ started }) => !started)} />
+    </>
+  );
+}
+
 export function ChecklistPage(): ReactElement {
   const { t } = useTranslation('checklist');
   const { pathway: wanted } = useLocalSearchParams<{ pathway?: string }>();
   const part = useContentPart('pathways');
   const stored = useChecklistStore(({ items }) => items);
-  const lists = allChecklists(part.data?.pathways ?? [], stored);
-  const chosen = part.data && lists.find(({ pathwayId }) => pathwayId === wanted);
+  const chosen = part.data && wanted && findChecklist(wanted, part.data.pathways, stored);
   if (chosen) return <ItemList key={chosen.pathwayId} {...chosen} />;
   return (
-    <ResultFrame testID="checklist-picker" title={t('title')} subtitle={part.data && t('choose')}>
+    <ResultFrame testID="checklist-picker" title={t('title')} subtitle={t('choose')}>
       <Loaded part={part}>
-        {() => (
+        {({ pathways }) => (
           <>
             {wanted ? <Notice message={t('unknown')} /> : null}
-            <PathwayGroup title={t('started')} lists={lists.filter(({ started }) => started)} />
-            <PathwayGroup title={t('notStarted')} lists={lists.filter(({ started }) => !started)} />
+            <PathwayGroups pathways={pathways} />
           </>
         )}
       </Loaded>

@@ -2,6 +2,7 @@ import { filterCities, sortCities, type CitySort, type ProvinceCode } from '@rum
 import { router } from 'expo-router';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { EmptyState } from '@/components/primitives/EmptyState';
@@ -45,7 +46,7 @@ export function CityList(): ReactElement {
       testID="cities"
       list={{
         data: shown,
-        initialNumToRender: 4,
+        initialNumToRender: 3,
         keyExtractor: ({ id }) => id,
         renderItem: ({ item }) => <CityCard row={item} sort={shownSort} showsWage={Boolean(nocCode)} />,
         ListFooterComponent: part.data && <Credits data={part.data.cityData} />,
@@ -91,7 +92,11 @@ export function CityList(): ReactElement {
                 style={styles.action}
               />
             </Box>
-            {charting && found.length > 0 && <PayRentChart rows={shown} />}
+            {charting && found.length > 0 && (
+              <AfterPaint>
+                <PayRentChart rows={shown} />
+              </AfterPaint>
+            )}
             {found.length === 0 ? (
               <EmptyState
                 icon="search"

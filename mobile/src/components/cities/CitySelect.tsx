@@ -1,5 +1,5 @@
 import { filterCities, sortCities, type CityRow } from '@rumo/core';
-import { useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
 import { SearchField } from '@/components/primitives/SearchField';
 import { useTranslation } from '@/lib/i18n';
 import { Note } from './Figures';
@@ -15,7 +15,8 @@ interface CitySelectProps {
 function CitySearch({ label, rows, selected, onPick }: CitySelectProps): ReactElement {
   const { t } = useTranslation('cities');
   const [query, setQuery] = useState('');
-  const options = sortCities(filterCities(rows, { query }), 'name').map(({ id, name, provinceName }) => ({
+  const settledQuery = useDeferredValue(query);
+  const options = sortCities(filterCities(rows, { query: settledQuery }), 'name').map(({ id, name, provinceName }) => ({
     value: id,
     title: name,
     hint: provinceName,

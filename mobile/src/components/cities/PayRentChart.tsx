@@ -18,26 +18,24 @@ const CHART_HEIGHT = 240;
 
 export function PayRentChart({ rows }: { rows: readonly CityRow[] }): ReactElement {
   const { t } = useTranslation('cities');
-  const [selectedId, setSelectedId] = useState<string>();
-  const points = sortCities(rows, 'rent').flatMap(({ id, name, wage, rent }) => {
-    if (!wage || !rent) return [];
-    const figures = { name, wage: formatCad(wage.monthly.value), rent: formatCad(rent.value) };
-    return {
-      id,
-      x: rent.value,
-      y: wage.monthly.value,
-      label: name,
-      hollow: wage.level !== 'region',
-      words: t('chart.point', figures),
-      figures: t('chart.figures', figures),
-      origin: `${wageOrigin(wage, t)}\n${rentOrigin(rent, t)}`,
-    };
-  });
-  const ranked = sortCities(rows, 'leftOver').flatMap(({ id }) => points.find((point) => point.id === id) ?? []);
+  const [selectedId, setSelectedId] = useState('');
+  const points = sortCities(rows, 'rent').flatMap(({ id, name, wage, rent }) =>
+    wage && rent
+      ? { id, x: rent.value, y: wage.monthly.value, label: name, hollow: wage.level !== 'region', wage, rent }
+      : [],
+  );
+  const pointsById = new Map(points.map((point) => [point.id, point]));
+  const ranked = sortCities(rows, 'leftOver').flatMap(({ id }) => pointsById.get(id) ?? []);
   const [best, worst] = [ranked[0], ranked[ranked.length - 1]];
   if (!best || !worst) return <Notice message={t('chart.empty')} />;
 
-  const current = points.find(({ id }) => id === selectedId) ?? best;
+  const current = pointsById.get(selectedId) ?? best;
+  const figuresOf = ({ label, x, y }: typeof current): { name: string; wage: string; rent: string } => ({
+    name: label,
+    wage: formatCad(y),
+    rent: formatCad(x),
+  });
+  const inWords = (point: typeof current): string => t('chart.point', figuresOf(point));
   const missing = rows.length - points.length;
   return (
     <Card>
@@ -49,22 +47,25 @@ export function PayRentChart({ rows }: { rows: readonly CityRow[] }): ReactEleme
         testID="pay-rent-chart"
         height={CHART_HEIGHT}
         points={points}
-        description={t('chart.description', { best: best.words, worst: worst.words })}
-        selected={points.indexOf(current)}
-        onSelect={(index) => setSelectedId(points[index]?.id)}
-        selectLabel={t('chart.select')}
+        description={t('chart.description', { best: inWords(best), worst: inWords(worst) })}
+        selection={{
+          selected: points.indexOf(current),
+          onSelect: (index) => setSelectedId(points[index]?.id ?? ''),
+          selectLabel: t('chart.select'),
+          selectedText: inWords(current),
+        }}
       />
       <Row
         role="link"
         testID="pay-rent-value"
         title={current.label}
-        hint={current.figures}
+        hint={t('chart.figures', figuresOf(current))}
         onPress={() => router.push({ pathname: '/city', params: { id: current.id } })}
         style={styles.value}
       />
       <EstimatedBadge />
       <Text variant="fine" tone="secondary">
-        {current.origin}
+        {`${wageOrigin(current.wage, t)}\n${rentOrigin(current.rent, t)}`}
       </Text>
       <Legend
         entries={[

@@ -1,7 +1,14 @@
-import { cityTable, findOccupation, type CitiesContent, type CityRow, type NocEntry } from '@rumo/core';
-import type { UseQueryResult } from '@tanstack/react-query';
-import { useMemo } from 'react';
-import { useContentPart } from '@/hooks/useContentPart';
+import {
+  cityTable,
+  findOccupation,
+  memoize,
+  memoizeWeakly,
+  type CitiesContent,
+  type CityChoices,
+  type CityRow,
+  type NocEntry,
+} from '@rumo/core';
+import { useContentPart, type ContentPart } from '@/hooks/useContentPart';
 import { useCityChoices } from '@/store/cityChoices';
 import { useProfile } from '@/store/profile';
 
@@ -23,14 +30,21 @@ export function useCityOccupation(): CityOccupation {
   return { ...codes, entry: catalog && codes.code ? findOccupation(catalog, codes.code) : undefined };
 }
 
+const NO_ROWS: CityRow[] = [];
+/** Shared by the list, a city's page and the comparison. */
+const tableOf = memoizeWeakly((content: CitiesContent) =>
+  memoize((nocCode: CityChoices['nocCode']) =>
+    memoize((bedrooms: CityChoices['bedrooms']) =>
+      memoize((rentMeasure: CityChoices['rentMeasure']) => cityTable(content, { nocCode, bedrooms, rentMeasure })),
+    ),
+  ),
+);
+
 /** Every city under the current choices. There are no rows until `part` has loaded. */
-export function useCityTable(): { part: UseQueryResult<CitiesContent>; rows: CityRow[]; nocCode: string | undefined } {
+export function useCityTable(): { part: ContentPart<CitiesContent>; rows: CityRow[]; nocCode: string | undefined } {
   const part = useContentPart('cities');
   const { code: nocCode } = useNocCodes();
   const { bedrooms, rentMeasure } = useCityChoices();
-  const rows = useMemo(
-    () => (part.data ? cityTable(part.data, { nocCode, bedrooms, rentMeasure }) : []),
-    [part.data, nocCode, bedrooms, rentMeasure],
-  );
+  const rows = part.data ? tableOf(part.data)(nocCode)(bedrooms)(rentMeasure) : NO_ROWS;
   return { part, rows, nocCode };
 }

@@ -10,7 +10,7 @@ import {
   type ProgramStanding,
   type RoundComparison,
 } from '@rumo/core';
-import { useMemo, useState, type ReactElement } from 'react';
+import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Timeline } from '@/components/charts';
 import { extentOf } from '@/components/charts/scale';
@@ -26,7 +26,7 @@ import { useContent } from '@/hooks/useContent';
 import { useToday } from '@/hooks/useToday';
 import { useTranslation } from '@/lib/i18n';
 import { Legend, type LegendEntry } from './Legend';
-import { entryOf, gapOf, nameOf } from './wording';
+import { entryOf, gapOf, nameOf, type Translate } from './wording';
 
 const CHART_HEIGHT = 200;
 const PERIODS = [
@@ -48,6 +48,9 @@ interface CutoffsProps extends CutoffChartProps {
 
 const monthOf = (date: IsoDate): string =>
   `${MONTH_NAMES[Number(date.slice(5, 7)) - 1]?.slice(0, 3)}/${date.slice(2, 4)}`;
+
+const inWords = (round: RoundComparison | undefined, t: Translate): string =>
+  round ? t('chart.point', { cutoff: round.draw.cutoff, date: formatDate(round.draw.date) }) : '';
 
 function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactElement {
   const { t } = useTranslation('draws');
@@ -82,7 +85,6 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
     const points = rounds.map(({ draw: { date, cutoff } }) => ({
       x: dayOf(date),
       y: cutoff,
-      words: t('chart.point', { cutoff, date: formatDate(date) }),
     }));
     const [lowest, highest] = extentOf(points.map(({ y }) => y));
     const summary = t('chart.description', {
@@ -90,7 +92,7 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
       count: points.length,
       lowest,
       highest,
-      latest: points[points.length - 1]?.words ?? '',
+      latest: inWords(rounds[rounds.length - 1], t),
     });
     const span = Math.max(1, dayOf(today), ...points.map(({ x }) => x));
     const middle = shiftMonths(start, Math.round(span / 61));
@@ -109,19 +111,18 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
   }, [content, profile, rounds, standing, start, t, today]);
 
   const round = rounds[selected];
+  const selectedText = inWords(round, t);
   const hint = profile && round ? `${t(`entry.${entryOf(round)}`)} · ${gapOf(round, t)}` : t('chart.touch');
   return (
     <>
       <Box testID="chart-value" style={styles.value}>
-        <Caption title={series.points[selected]?.words ?? ''} hint={hint} />
+        <Caption title={selectedText} hint={hint} />
       </Box>
       <Timeline
         {...series}
         testID="cutoff-chart"
         height={CHART_HEIGHT}
-        selected={selected}
-        onSelect={setSelected}
-        selectLabel={t('chart.scrub')}
+        selection={{ selected, onSelect: setSelected, selectLabel: t('chart.scrub'), selectedText }}
       />
       <Legend entries={legend} />
     </>
@@ -131,7 +132,8 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
 export function CutoffChart({ standing, profile }: CutoffChartProps): ReactElement {
   const { t } = useTranslation('draws');
   const today = useToday();
-  const [period, setPeriod] = useState<(typeof PERIODS)[number]>(PERIODS[standing.hadRecentRound ? 0 : 2]);
+  const [chosen, setPeriod] = useState<(typeof PERIODS)[number]>(PERIODS[standing.hadRecentRound ? 0 : 2]);
+  const period = useDeferredValue(chosen);
   const after = period.months && shiftMonths(today, -period.months);
   const rounds = useMemo(
     () => standing.rounds.filter(({ draw }) => !after || draw.date > after).reverse(),
@@ -159,7 +161,7 @@ export function CutoffChart({ standing, profile }: CutoffChartProps): ReactEleme
             <Chip
               key={option.name}
               label={t(`chart.periods.${option.name}`)}
-              selected={option === period}
+              selected={option === chosen}
               onPress={() => setPeriod(option)}
               style={styles.period}
             />

@@ -3,8 +3,8 @@ import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Box } from '@/components/primitives/Box';
 import { Chip } from '@/components/primitives/Chip';
-import { Choice } from '@/components/primitives/Choice';
 import { IconButton } from '@/components/primitives/IconButton';
+import { Options } from '@/components/primitives/Select';
 import { Sheet } from '@/components/primitives/Sheet';
 import { space } from '@/design/tokens';
 import { useTranslation } from '@/lib/i18n';
@@ -32,6 +32,21 @@ export function ProgramFilter({
   const { programs, best, reference } = comparison;
   const automatic = best ?? reference;
 
+  const options = [
+    {
+      value: null,
+      title: t('filter.automatic'),
+      hint: automatic && t(best ? 'filter.automaticBest' : 'filter.automaticReference', { name: nameOf(automatic) }),
+    },
+    ...programs.flatMap((option) => {
+      if (!option.latest) return [];
+      const { cutoff, date } = option.latest.draw;
+      const latest = t('chart.point', { cutoff, date: formatDate(date) });
+      const hint = compared ? `${t(`entry.${entryOf(option)}`)}\n${latest}` : latest;
+      return { value: option.id, title: nameOf(option), hint };
+    }),
+  ];
+
   function pick(id: string | null): void {
     void chooseProgram(id);
     onShowAll(false);
@@ -51,30 +66,7 @@ export function ProgramFilter({
       </Box>
       <IconButton icon="options" label={t('filter.change')} onPress={() => setPicking(true)} />
       <Sheet visible={picking} title={t('filter.title')} onClose={() => setPicking(false)}>
-        <Box role="radiogroup" aria-label={t('filter.title')} style={styles.choices}>
-          <Choice
-            title={t('filter.automatic')}
-            hint={
-              automatic && t(best ? 'filter.automaticBest' : 'filter.automaticReference', { name: nameOf(automatic) })
-            }
-            selected={!isChosen}
-            onPress={() => pick(null)}
-          />
-          {programs.map((option) => {
-            if (!option.latest) return null;
-            const { cutoff, date } = option.latest.draw;
-            const latest = t('chart.point', { cutoff, date: formatDate(date) });
-            return (
-              <Choice
-                key={option.id}
-                title={nameOf(option)}
-                hint={compared ? `${t(`entry.${entryOf(option)}`)}\n${latest}` : latest}
-                selected={isChosen && option === standing}
-                onPress={() => pick(option.id)}
-              />
-            );
-          })}
-        </Box>
+        <Options label={t('filter.title')} options={options} selected={isChosen ? standing.id : null} onPick={pick} />
       </Sheet>
     </Box>
   );
@@ -85,5 +77,4 @@ const styles = StyleSheet.create({
   chips: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', gap: space.xs },
   program: { flexGrow: 1, flexBasis: '66%' },
   chip: { paddingHorizontal: space.sm },
-  choices: { gap: space.xs },
 });

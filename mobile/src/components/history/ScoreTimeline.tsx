@@ -1,5 +1,6 @@
 import type { Snapshot } from '@rumo/core';
 import { lightFormat } from 'date-fns/lightFormat';
+import type { TFunction } from 'i18next';
 import { useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Timeline } from '@/components/charts';
@@ -23,24 +24,25 @@ function ticksOf([first, last]: Interval): Tick[] {
   return [...new Set([first, last])].map((value) => ({ value, label: lightFormat(value, pattern) }));
 }
 
+function inWords(snapshot: Snapshot | undefined, t: TFunction<['history', 'common']>): string {
+  if (!snapshot) return '';
+  return t(snapshot.estimated ? 'chart.estimatedPoint' : 'chart.point', {
+    points: t('common:points', { count: snapshot.score }),
+    date: formatMoment(snapshot.createdAt),
+  });
+}
+
 /** Takes the snapshots oldest first, and starts on the newest. */
 export function ScoreTimeline({ snapshots }: { snapshots: readonly Snapshot[] }): ReactElement | null {
   const { t } = useTranslation(['history', 'common']);
   const [selected, setSelected] = useState(snapshots.length - 1);
 
   const series = useMemo(() => {
-    const points = snapshots.map(({ score, createdAt, estimated }) => ({
-      x: Date.parse(createdAt),
-      y: score,
-      words: t(estimated ? 'chart.estimatedPoint' : 'chart.point', {
-        points: t('common:points', { count: score }),
-        date: formatMoment(createdAt),
-      }),
-    }));
+    const points = snapshots.map(({ score, createdAt }) => ({ x: Date.parse(createdAt), y: score }));
     const [start, end] = extentOf(points.map(({ x }) => x));
     const [lowest, highest] = extentOf(points.map(({ y }) => y));
     const room = (end - start) * END_ROOM;
-    const [first, last] = [points[0]?.words ?? '', points[points.length - 1]?.words ?? ''];
+    const [first, last] = [inWords(snapshots[0], t), inWords(snapshots[snapshots.length - 1], t)];
     return {
       points,
       steps: [],
@@ -75,9 +77,12 @@ export function ScoreTimeline({ snapshots }: { snapshots: readonly Snapshot[] })
           {...series}
           testID="history-chart"
           height={CHART_HEIGHT}
-          selected={selected}
-          onSelect={setSelected}
-          selectLabel={t('chart.scrub')}
+          selection={{
+            selected,
+            onSelect: setSelected,
+            selectLabel: t('chart.scrub'),
+            selectedText: inWords(current, t),
+          }}
         />
       )}
       {(single || series.marks.length > 0) && (

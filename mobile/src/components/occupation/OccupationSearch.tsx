@@ -12,7 +12,7 @@ const CANDIDATES_SHOWN = 8;
 
 export function OccupationSearch({ onPick }: { onPick: (entry: NocEntry) => void }): ReactElement {
   const { t } = useTranslation(['occupation', 'common']);
-  const { search, failed, retry } = useOccupationSearch();
+  const { data: search, failed, retry } = useOccupationSearch();
   const [query, setQuery] = useState('');
   const settledQuery = useDeferredValue(query.trim());
   const found = useMemo(() => search?.(settledQuery).slice(0, CANDIDATES_SHOWN) ?? [], [search, settledQuery]);

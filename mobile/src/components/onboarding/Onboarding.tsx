@@ -1,4 +1,4 @@
-import { useRef, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Box } from '@/components/primitives/Box';
@@ -16,10 +16,12 @@ import { usePager } from './usePager';
 interface OnboardingProps {
   /** Someone who accepted an earlier text sees only the disclaimer. */
   textChanged: boolean;
+  /** Called as the last card comes up. */
+  onNearlyDone: () => void;
   onAccept: () => void;
 }
 
-export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactElement {
+export function Onboarding({ textChanged, onNearlyDone, onAccept }: OnboardingProps): ReactElement {
   const { t } = useTranslation(['onboarding', 'common']);
   const insets = useSafeAreaInsets();
   const width = useWindowDimensions().width - insets.left - insets.right;
@@ -39,6 +41,9 @@ export function Onboarding({ textChanged, onAccept }: OnboardingProps): ReactEle
   const reachable = ticked ? cards : cards.slice(0, disclaimerIndex + 1);
   const blocked = !ticked && index >= disclaimerIndex;
   const last = index === cards.length - 1;
+  useEffect(() => {
+    if (last) onNearlyDone();
+  }, [last, onNearlyDone]);
 
   function next(): void {
     if (blocked) {

@@ -28,7 +28,7 @@ export function usePager(scroller: RefObject<ScrollView | null>, width: number):
     index,
     goTo,
     handlers: {
-      // A browser forgets the offset while another screen covers this one.
+      // The offset is in points, so a new width would leave it between two pages.
       onLayout() {
         scroller.current?.scrollTo({ x: index * width, animated: false });
       },

@@ -1,5 +1,6 @@
 import { MAX_MISSING_FOR_ALMOST, rankPathways, type RankedPathway } from '@rumo/core';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
+import { useAfterPaint } from '@/components/primitives/AfterPaint';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -16,10 +17,8 @@ export function PathwayList(): ReactElement {
   const base = useContent();
   const rules = useCrsRules();
   const part = useContentPart('pathways');
-  const ranking = useMemo(
-    () => (part.data ? rankPathways(profile ?? {}, { ...base, ...part.data }, rules) : []),
-    [profile, base, part.data, rules],
-  );
+  const pathways = useAfterPaint() && part.data;
+  const ranking = pathways ? rankPathways(profile ?? {}, { ...base, ...pathways }, rules) : [];
   return (
     <ResultFrame<RankedPathway>
       testID="pathways"

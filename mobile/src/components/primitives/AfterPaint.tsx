@@ -1,11 +1,16 @@
-import { useDeferredValue, type ReactNode } from 'react';
+import { startTransition, useEffect, useState, type ReactNode } from 'react';
 
-/** False in a component's first render. The second is drawn in slices, which a tap can interrupt. */
+/**
+ * False in a component's first render. The second is drawn in slices, which a tap can interrupt. Unlike the initial
+ * value of `useDeferredValue`, this nests: what waits inside something that waited comes in a later render.
+ */
 export function useAfterPaint(): boolean {
-  return useDeferredValue(true, false);
+  const [painted, setPainted] = useState(false);
+  useEffect(() => startTransition(() => setPainted(true)), []);
+  return painted;
 }
 
-/** For what lies below the fold: the tap that opened the screen is answered first. */
+/** For what lies below the fold: what is in view is drawn first. */
 export function AfterPaint({ children }: { children: ReactNode }): ReactNode {
   return useAfterPaint() ? children : null;
 }

@@ -21,7 +21,7 @@ export function CountUp({ value, format = String, variant = 'display', tone, tes
     const from = reached.current;
     let start: number | undefined;
     let frame = requestAnimationFrame(function step(time: number): void {
-      start ??= time;
+      start = start ?? time;
       const left = Math.max(0, 1 - (time - start) / milliseconds);
       reached.current = left === 0 ? value : Math.round(value - (value - from) * left ** 3);
       setShown(reached.current);

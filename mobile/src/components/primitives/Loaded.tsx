@@ -1,13 +1,12 @@
-import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
 import { color, space } from '@/design/tokens';
+import type { ContentPart } from '@/hooks/useContentPart';
 import { useTranslation } from '@/lib/i18n';
 import { Notice } from './Notice';
 
 interface LoadedProps<Data> {
-  /** What `useContentPart` returned. */
-  part: UseQueryResult<Data>;
+  part: ContentPart<Data>;
   children?: (data: Data) => ReactNode;
 }
 
@@ -15,14 +14,8 @@ interface LoadedProps<Data> {
 export function Loaded<Data>({ part, children }: LoadedProps<Data>): ReactNode {
   const { t } = useTranslation();
   if (part.data !== undefined) return children?.(part.data);
-  if (part.isError) {
-    return (
-      <Notice
-        kind="error"
-        message={t('partFailed')}
-        action={{ label: t('retry'), onPress: () => void part.refetch() }}
-      />
-    );
+  if (part.failed) {
+    return <Notice kind="error" message={t('partFailed')} action={{ label: t('retry'), onPress: part.retry }} />;
   }
   return <ActivityIndicator aria-label={t('loading')} color={color.textSecondary} style={styles.waiting} />;
 }

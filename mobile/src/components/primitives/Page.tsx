@@ -9,15 +9,13 @@ import { Box } from './Box';
 interface PageProps {
   children: ReactNode;
   testID?: string;
-  /** Keeps a browser's keyboard out of a screen that is behind another. */
-  inert?: boolean;
 }
 
 /** The ground under every screen, clear of the notch and the keyboard. Routes use Screen, which builds on it. */
-export function Page({ children, testID, inert }: PageProps): ReactElement {
+export function Page({ children, testID }: PageProps): ReactElement {
   const { top, left, right } = useSafeAreaInsets();
   return (
-    <Box role="main" testID={testID} inert={inert} style={styles.ground}>
+    <Box role="main" testID={testID} style={styles.ground}>
       <Backdrop />
       <AboveKeyboard style={[layout.fill, { paddingTop: top, paddingLeft: left, paddingRight: right }]}>
         {children}

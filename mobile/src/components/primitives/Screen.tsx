@@ -1,4 +1,3 @@
-import { useIsFocused } from 'expo-router';
 import { use, type ReactElement, type ReactNode, type Ref } from 'react';
 import {
   FlatList,
@@ -27,6 +26,8 @@ export interface ScreenProps<Item> {
   /** The word between asterisks is set in serif italic. Also the browser tab's title. */
   title: string;
   compactTitle?: boolean;
+  /** Draws the body with the title. Otherwise the title answers the tap, and the body follows in slices. */
+  atOnce?: boolean;
   /** Takes focus to the title, for a screen that replaces the one whose button was pressed. */
   focusTitle?: boolean;
   overline?: string;
@@ -43,7 +44,6 @@ export interface ScreenProps<Item> {
   list?: Omit<FlatListProps<Item>, 'ListHeaderComponent' | 'contentContainerStyle'> & { ref?: Ref<FlatList<Item>> };
   /** The body starts afresh, at its top, when this changes. */
   scrollKey?: string | number;
-  scrollRef?: Ref<ScrollView>;
   testID?: string;
   children?: ReactNode;
 }
@@ -57,31 +57,12 @@ function Cell({ children, style, onLayout }: Pick<ViewProps, 'children' | 'style
   );
 }
 
-/** The heading answers the tap. The rows follow, a few at a time, since each batch holds the thread. */
-function List<Item>(props: FlatListProps<Item>): ReactElement {
-  const hasRows = useAfterPaint() || props.inverted;
-  return (
-    <FlatList
-      initialNumToRender={6}
-      maxToRenderPerBatch={2}
-      windowSize={7}
-      CellRendererComponent={Cell}
-      {...props}
-      {...(!hasRows && { data: [], ListEmptyComponent: null, ListFooterComponent: null })}
-    />
-  );
-}
-
-/** Apart from Screen, so that leaving a screen draws nothing else again. */
-function RoutePage(props: { children: ReactNode; testID?: string }): ReactElement {
-  return <Page {...props} inert={!useIsFocused()} />;
-}
-
-export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenProps<Item>): ReactElement {
+export function Screen<Item>({ scrollKey, testID, ...props }: ScreenProps<Item>): ReactElement {
   const inTabs = use(InsideTabs);
   const { title, compactTitle, overline, subtitle, back = !inTabs, header, action, footer, list, children } = props;
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
+  const hasBody = useAfterPaint() || props.atOnce;
   useDocumentTitle(plainTitle(title));
 
   const hasTopBar = Boolean(back || header || action);
@@ -91,7 +72,7 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
     contentContainerStyle: [
       layout.column,
       styles.body,
-      list?.inverted && styles.fromTop,
+      hasBody && list?.inverted && styles.fromTop,
       { paddingTop: hasTopBar ? space.xs : space.xxl, paddingBottom: space.xl + (footer ? 0 : clearance) },
     ],
   } satisfies ScrollViewProps;
@@ -112,12 +93,12 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
           </Text>
         ) : null}
       </Box>
-      {children}
+      {hasBody && children}
     </Box>
   );
 
   return (
-    <RoutePage testID={testID}>
+    <Page testID={testID}>
       {hasTopBar && (
         <Box style={[layout.column, styles.topBar]}>
           {back && <IconButton icon="chevron-back" label={t('back')} onPress={back === true ? goBack : back} />}
@@ -125,15 +106,22 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
           {action}
         </Box>
       )}
-      {list ? (
-        <List
+      {list && !hasBody ? (
+        <Box style={[layout.fill, scrolling.contentContainerStyle]}>{content}</Box>
+      ) : list ? (
+        <FlatList
           key={scrollKey}
+          initialNumToRender={4}
+          // Each batch holds the thread.
+          maxToRenderPerBatch={2}
+          windowSize={7}
+          CellRendererComponent={Cell}
           {...scrolling}
           {...list}
           {...(list.inverted ? { ListFooterComponent: content } : { ListHeaderComponent: content })}
         />
       ) : (
-        <ScrollView key={scrollKey} ref={scrollRef} tabIndex={0} {...scrolling}>
+        <ScrollView key={scrollKey} tabIndex={0} {...scrolling}>
           {content}
         </ScrollView>
       )}
@@ -142,7 +130,7 @@ export function Screen<Item>({ scrollKey, scrollRef, testID, ...props }: ScreenP
           <Box style={[layout.column, styles.footer]}>{footer}</Box>
         </Box>
       )}
-    </RoutePage>
+    </Page>
   );
 }
 

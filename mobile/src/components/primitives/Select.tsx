@@ -1,5 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
+import { useAfterPaint } from './AfterPaint';
 import { Box } from './Box';
 import type { CaptionProps } from './Caption';
 import { surface } from './Card';
@@ -44,6 +45,9 @@ export function SelectRow({ children }: { children: ReactNode }): ReactElement {
   return <Box style={styles.row}>{children}</Box>;
 }
 
+/** Enough to fill a phone's screen. The rest follow. */
+const OPTIONS_IN_VIEW = 10;
+
 interface OptionsProps<Value> {
   label: string;
   options: readonly (CaptionProps & { value: Value; disabled?: boolean })[];
@@ -52,9 +56,10 @@ interface OptionsProps<Value> {
 }
 
 export function Options<Value>({ label, options, selected, onPick }: OptionsProps<Value>): ReactElement {
+  const shown = useAfterPaint() ? options : options.slice(0, OPTIONS_IN_VIEW);
   return (
     <Box role="radiogroup" aria-label={label} style={styles.options}>
-      {options.map(({ value, ...choice }) => (
+      {shown.map(({ value, ...choice }) => (
         <Choice key={choice.title} {...choice} selected={value === selected} onPress={() => onPick(value)} />
       ))}
     </Box>

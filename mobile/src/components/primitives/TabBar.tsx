@@ -12,7 +12,7 @@ import { Touch } from './Touch';
 /** True under the tabs' layout, so that a Screen clears the bar by itself. */
 export const InsideTabs = createContext(false);
 
-interface TabBarProps {
+export interface TabBarProps {
   tabs: readonly { name: string; label: string; icon: IconName }[];
   active: string | undefined;
   onSelect: (name: string) => void;

@@ -1,5 +1,6 @@
 import { formatDate, judgeOf, matchStreams, type ProvinceCode } from '@rumo/core';
-import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
+import { useAfterPaint } from '@/components/primitives/AfterPaint';
 import { Box } from '@/components/primitives/Box';
 import { Loaded } from '@/components/primitives/Loaded';
 import { Notice } from '@/components/primitives/Notice';
@@ -24,10 +25,8 @@ export function StreamList(): ReactElement {
   // The filter answers a tap first, and the cards follow.
   const province = useDeferredValue(chosen);
 
-  const matches = useMemo(
-    () => matchStreams(part.data?.pnp ?? [], judgeOf(profile ?? {}, content, rules)),
-    [part.data, profile, content, rules],
-  );
+  const streams = useAfterPaint() && part.data?.pnp;
+  const matches = streams ? matchStreams(streams, judgeOf(profile ?? {}, content, rules)) : [];
   const isShown = (one: { province: ProvinceCode }): boolean => !province || one.province === province;
   const shown = matches.filter(({ stream }) => isShown(stream));
   const meeting = shown.filter(({ indicator }) => indicator === 'meets').length;
@@ -39,7 +38,6 @@ export function StreamList(): ReactElement {
       testID="provinces"
       list={{
         data: shown,
-        initialNumToRender: 4,
         keyExtractor: ({ stream }) => stream.id,
         renderItem: ({ item }) => <StreamCard match={item} />,
         ListFooterComponent: part.data && <FormerStreams streams={part.data.pnpInfo.alsoClosed.filter(isShown)} />,

@@ -39,6 +39,7 @@ export function QuestionFrame(props: QuestionFrameProps): ReactElement {
     <Screen
       testID="quiz"
       title={title}
+      atOnce
       compactTitle
       focusTitle
       overline={who === 'spouse' ? t('aboutSpouse') : undefined}

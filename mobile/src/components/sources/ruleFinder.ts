@@ -1,7 +1,7 @@
-import { foldText, type Rule } from '@rumo/core';
+import { foldText, memoizeWeakly, type Rule } from '@rumo/core';
 
 /** Finds the rules that hold every word typed: the chosen rule first, then matches by title or ID, then by summary. */
-export function ruleFinder(rules: readonly Rule[]): (query: string, chosenId?: string) => Rule[] {
+export const ruleFinder = memoizeWeakly((rules: readonly Rule[]): ((query: string, chosenId?: string) => Rule[]) => {
   const index = rules.map((rule) => ({
     rule,
     name: foldText(`${rule.id} ${rule.title}`),
@@ -18,4 +18,4 @@ export function ruleFinder(rules: readonly Rule[]): (query: string, chosenId?: s
       .sort((a, b) => rank(a) - rank(b))
       .map(({ rule }) => rule);
   };
-}
+});

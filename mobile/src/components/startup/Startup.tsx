@@ -4,13 +4,13 @@ import { useFontsReady } from '@/design/fonts';
 import { useTranslation } from '@/lib/i18n';
 import { loadRecords } from '@/lib/records/device';
 import { useSettingsStore } from '@/store/settings';
-import { DeferredSession } from './DeferredSession';
+import { preloadSession } from './DeferredSession';
 import { Failure } from './Failure';
 
 async function openDevice(): Promise<void> {
   await loadRecords();
-  // A navigator that mounts late loses the link's address for a moment. If this fails, the gate tries again and says so.
-  if (useSettingsStore.getState().value?.disclaimerAccepted) await DeferredSession.preload().catch(() => undefined);
+  // A navigator that mounts late loses the link's address for a moment.
+  if (useSettingsStore.getState().value?.disclaimerAccepted) await preloadSession();
 }
 
 /** Holds the routes back until the device's records are in memory, so that no screen takes "unread" for "empty". */
