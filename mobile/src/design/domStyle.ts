@@ -8,14 +8,15 @@ import { color, duration, pressed } from './tokens';
 const DEFAULTS = `
 :where(.box, .text) { position: relative; box-sizing: border-box; margin: 0; padding: 0; border: 0 solid; }
 :where(.box) { display: flex; flex-direction: column; flex-shrink: 0; align-content: flex-start; align-items: stretch;
-  min-width: 0; min-height: 0; z-index: 0; }
+  min-width: 0; min-height: 0; }
 :where(.text) { font-weight: normal; white-space: pre-wrap; overflow-wrap: break-word; }
 :where(.one-line) { max-width: 100%; overflow: hidden; text-overflow: ellipsis; white-space: nowrap; }
 :where(.touch) { background: none; color: inherit; text-align: start; text-decoration: none; cursor: pointer;
   touch-action: manipulation; outline-color: ${color.text}; outline-offset: 2px;
   transition: transform ${duration.quick}ms ease-out, opacity ${duration.quick}ms ease-out; }
 .touch[aria-disabled='true'] { cursor: default; }
-.touch:active:not([aria-disabled='true']) { opacity: ${pressed.opacity}; transform: scale(${pressed.scale}); }
+.touch:active:not([aria-disabled='true']) { opacity: ${pressed.opacity}; transform: scale(${pressed.scale});
+  transition: none; }
 @media (prefers-reduced-motion: reduce) { .touch { transition: none; } }
 `;
 

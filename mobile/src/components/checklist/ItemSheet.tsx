@@ -13,6 +13,7 @@ import { Keyboard } from 'react-native';
 import { z } from 'zod';
 import { FormField } from '@/components/forms/FormField';
 import { FormSheet } from '@/components/forms/FormSheet';
+import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { Button } from '@/components/primitives/Button';
 import { surface } from '@/components/primitives/Card';
 import { Row } from '@/components/primitives/Row';
@@ -68,7 +69,11 @@ export function ItemSheet({ item, onSave, onClose }: ItemSheetProps): ReactEleme
         }}
         style={surface.card}
       />
-      {picking && <DueCalendar value={due.value} onPick={pick} />}
+      {picking && (
+        <AfterPaint>
+          <DueCalendar value={due.value} onPick={pick} />
+        </AfterPaint>
+      )}
       {due.value && <Button variant="quiet" label={t('form.clearDate')} onPress={() => pick(null)} />}
       <FormField
         control={control}

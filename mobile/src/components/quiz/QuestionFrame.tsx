@@ -39,7 +39,7 @@ export function QuestionFrame(props: QuestionFrameProps): ReactElement {
     <Screen
       testID="quiz"
       title={title}
-      atOnce
+      atOnce={position > 0}
       compactTitle
       focusTitle
       overline={who === 'spouse' ? t('aboutSpouse') : undefined}
