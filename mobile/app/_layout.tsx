@@ -1,4 +1,3 @@
-import { QueryClientProvider } from '@tanstack/react-query';
 import { DarkTheme, ThemeProvider } from 'expo-router';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
@@ -8,7 +7,6 @@ import { BannerHost } from '@/components/primitives/BannerHost';
 import { GestureRoot } from '@/components/startup/GestureRoot';
 import { Startup } from '@/components/startup/Startup';
 import { color } from '@/design/tokens';
-import { queryClient } from '@/lib/queryClient';
 
 export { CrashScreen as ErrorBoundary } from '@/components/startup/CrashScreen';
 
@@ -19,15 +17,13 @@ const theme = { ...DarkTheme, colors: { ...DarkTheme.colors, background: color.g
 export default function RootLayout(): ReactElement {
   return (
     <GestureRoot>
-      <QueryClientProvider client={queryClient}>
-        <ThemeProvider value={theme}>
-          <StatusBar style="light" />
-          <Startup>
-            <Stack />
-          </Startup>
-          <BannerHost />
-        </ThemeProvider>
-      </QueryClientProvider>
+      <ThemeProvider value={theme}>
+        <StatusBar style="light" />
+        <Startup>
+          <Stack />
+        </Startup>
+        <BannerHost />
+      </ThemeProvider>
     </GestureRoot>
   );
 }

@@ -17,6 +17,7 @@ const APP_SOURCES = [
   'public',
   'app.config.ts',
   'babel.config.js',
+  'babel-web-exports.js',
   'metro.config.js',
 ].map((path) => `mobile/${path}`);
 

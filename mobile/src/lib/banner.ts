@@ -1,18 +1,27 @@
 import { AccessibilityInfo } from 'react-native';
-import { showMessage } from 'react-native-flash-message';
+import { create } from 'zustand';
 
 const ERROR_MILLISECONDS = 10_000;
 const HINT_MILLISECONDS = 5_000;
 
-function show(message: string, type: 'danger' | 'info', duration: number): void {
-  showMessage({ message, type, duration });
-  AccessibilityInfo.announceForAccessibility(message);
+export interface BannerMessage {
+  message: string;
+  type: 'danger' | 'info';
+  duration: number;
+}
+
+/** The last thing said, which BannerHost draws. */
+export const useBanner = create<BannerMessage | null>(() => null);
+
+function show(banner: BannerMessage): void {
+  useBanner.setState(banner, true);
+  AccessibilityInfo.announceForAccessibility(banner.message);
 }
 
 export function showError(message: string): void {
-  show(message, 'danger', ERROR_MILLISECONDS);
+  show({ message, type: 'danger', duration: ERROR_MILLISECONDS });
 }
 
 export function showHint(message: string): void {
-  show(message, 'info', HINT_MILLISECONDS);
+  show({ message, type: 'info', duration: HINT_MILLISECONDS });
 }

@@ -19,5 +19,5 @@ export function deferSharedScript(): void {
   const shared = document.querySelector<HTMLMetaElement>('meta[name="shared-script"]')?.content;
   if (!shared) return;
   const load = globalThis.__loadBundleAsync;
-  globalThis.__loadBundleAsync = (path) => load(shared).then(() => load(path));
+  globalThis.__loadBundleAsync = async (path) => void (await Promise.all([load(shared), load(path)]));
 }

@@ -1,6 +1,7 @@
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { Box } from '@/components/primitives/Box';
 import { Button } from '@/components/primitives/Button';
 import { IconButton } from '@/components/primitives/IconButton';
@@ -81,7 +82,7 @@ export function Onboarding({ textChanged, onNearlyDone, onAccept }: OnboardingPr
               tabIndex={0}
               contentContainerStyle={[layout.column, styles.card]}
             >
-              {card}
+              {page === 0 ? card : <AfterPaint>{card}</AfterPaint>}
             </ScrollView>
           </Box>
         ))}

@@ -1,7 +1,11 @@
+// An error must show even when no more code can be fetched.
+import '@/components/primitives/Banner';
+import { QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, type ComponentType, type PropsWithChildren, type ReactElement } from 'react';
 import { useAlerts } from '@/hooks/useAlerts';
 import { useContentSync } from '@/hooks/useContentSync';
 import { preloadRoutes } from '@/lib/preloadRoutes';
+import { queryClient } from '@/lib/queryClient';
 import { openContent } from '@/store/content';
 import { watchEntitlement } from '@/store/entitlement';
 
@@ -15,10 +19,10 @@ function Checks(): null {
 
 function Session({ children }: PropsWithChildren): ReactElement {
   return (
-    <>
+    <QueryClientProvider client={queryClient}>
       <Checks />
       {children}
-    </>
+    </QueryClientProvider>
   );
 }
 
