@@ -96,6 +96,18 @@ describe('languages', () => {
     expect(score({ firstLanguage: FRENCH_7, secondLanguage: english }).firstLanguage).toBe('french');
   });
 
+  test('a tie keeps the order given although the second result is the stronger', () => {
+    const [french, english] = [sat('TCF', 699, 699, 20, 20), sat('CELPIP', 12)];
+    const given = score({ firstLanguage: french, secondLanguage: english });
+    expect(given.total).toBe(score({ firstLanguage: english, secondLanguage: french }).total);
+    expect(given.firstLanguage).toBe('french');
+  });
+
+  test('the language with the weakest skill comes first when that scores more', () => {
+    const uneven = { firstLanguage: FRENCH_7, secondLanguage: sat('CELPIP', 10, 10, 10, 6) };
+    expect(score(uneven).firstLanguage).toBe('english');
+  });
+
   test('a cap that bites is its own line', () => {
     const { items } = score({ ...A, ...COUPLE, secondLanguage: sat('TCF', 523, 524, 14, 14) });
     expect(items.filter(({ status }) => status === 'cap')).toMatchObject([

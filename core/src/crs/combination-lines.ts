@@ -1,9 +1,9 @@
 import { bandFor, describeCountBand, describeLevelBand, type Band } from '../common/bands';
 import { YEARS } from '../common/format';
-import { memoize } from '../common/memoize';
+import { memoize, memoizeByIndex } from '../common/memoize';
 import { EDUCATION_NAMES } from '../profile/education';
 import { lineWriter, type Column, type LineWriter, type ScoreItem, type Topic } from './item';
-import { describeYears, EXPIRED_ECA, EXPIRED_TEST, type EducationAnswer, type Lookup } from './lines';
+import { byYesNo, describeYears, EXPIRED_ECA, EXPIRED_TEST, type EducationAnswer, type Lookup } from './lines';
 import type { BandedFactor, CrsTable, EducationGrid, PointRows, WorkGrid } from './table';
 
 // Factors that cross two answers: the first picks a group of rows, and the second picks the row.
@@ -43,7 +43,7 @@ interface Group {
 }
 
 function groupLines(write: LineWriter, group: Group, axis: Axis): Lookup<LevelAnswer> {
-  return memoize((value) => {
+  return memoizeByIndex((value) => {
     if (value === undefined) return write.missing(axis.topic);
     if (value === 'expired') return write.expired(axis.topic, EXPIRED_TEST);
     const row = bandFor(group.rows, value);
@@ -72,7 +72,7 @@ export function educationGridLines(
 
 export function workGridLines(column: Column, grid: WorkGrid, axis: Axis): CrossLookup<number, LevelAnswer> {
   const write = lineWriter(column, 'transferability', grid);
-  return memoize((years) => {
+  return memoizeByIndex((years) => {
     if (years === undefined) return always(write.missing('foreignWork'));
     const group = bandFor(grid.groups, years);
     const name = `${describeCountBand(group, YEARS)} fora`;
@@ -84,11 +84,11 @@ export function workGridLines(column: Column, grid: WorkGrid, axis: Axis): Cross
 export function tradeCertificateLines(column: Column, factor: BandedFactor): CrossLookup<boolean, LevelAnswer> {
   const write = lineWriter(column, 'transferability', factor);
   const topic = 'tradeCertificate';
-  return memoize((held) => {
-    if (held === undefined) return always(write.missing(topic));
-    if (!held) return always(write.scored(topic, 'Não', 'sem certificado', 0));
-    return groupLines(write, { topic, rows: factor.rows, name: 'com certificado', answer: 'Sim' }, LANGUAGE_AXIS);
-  });
+  return byYesNo(
+    groupLines(write, { topic, rows: factor.rows, name: 'com certificado', answer: 'Sim' }, LANGUAGE_AXIS),
+    always(write.scored(topic, 'Não', 'sem certificado', 0)),
+    always(write.missing(topic)),
+  );
 }
 
 const ENGLISH_AXIS: Axis = {
@@ -99,7 +99,7 @@ const ENGLISH_AXIS: Axis = {
 
 export function frenchBonusLines(column: Column, factor: CrsTable['french']): CrossLookup<LevelAnswer, LevelAnswer> {
   const write = lineWriter(column, 'additional', factor);
-  return memoize((level) => {
+  return memoizeByIndex((level) => {
     if (level === undefined) return always(write.missing('french'));
     if (level === 'expired') return always(write.expired('french', EXPIRED_TEST));
     const answer = `Menor habilidade em francês: ${describeLowest(level)}`;

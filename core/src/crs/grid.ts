@@ -12,7 +12,7 @@ import {
   type LevelAnswer,
 } from './combination-lines';
 import { highWageLines, type HighWageLines } from './high-wage';
-import { lineWriter, type Column } from './item';
+import { lineWriter, type Column, type ScoreItem } from './item';
 import {
   capLines,
   educationLines,
@@ -26,12 +26,19 @@ import {
 } from './lines';
 import { BLOCKS, pointsFor, type Block, type CrsTable } from './table';
 
+/** The three factors that read the applicant's education. */
+export interface EducationLines {
+  alone: ScoreItem;
+  withLanguage: Lookup<LevelAnswer>;
+  withCanadianWork: Lookup<number>;
+}
+
 /** One column of a table, with or without a spouse, as look-ups from answers to lines. */
 export interface Grid {
   maxima: Record<Block | 'total', number>;
   caps: Record<Block | 'education' | 'foreignWork', Cap>;
   age: Lookup<number>;
-  education: Lookup<EducationAnswer>;
+  education: (answer: EducationAnswer | undefined) => EducationLines;
   firstLanguage: LanguageLines;
   secondLanguage: LanguageLines;
   canadianWork: Lookup<number>;
@@ -39,8 +46,6 @@ export interface Grid {
   spouseEducation: Lookup<EducationAnswer>;
   spouseLanguage: LanguageLines;
   spouseWork: Lookup<number>;
-  educationWithLanguage: CrossLookup<EducationAnswer, LevelAnswer>;
-  educationWithCanadianWork: CrossLookup<EducationAnswer, number>;
   foreignWorkWithLanguage: CrossLookup<number, LevelAnswer>;
   foreignWorkWithCanadianWork: CrossLookup<number, number>;
   tradeCertificate: CrossLookup<boolean, LevelAnswer>;
@@ -48,6 +53,17 @@ export interface Grid {
   canadianStudy: Lookup<CanadianStudy>;
   sibling: Lookup<boolean>;
   french: CrossLookup<LevelAnswer, LevelAnswer>;
+}
+
+function ownEducationLines(column: Column, table: CrsTable): Grid['education'] {
+  const alone = educationLines(column, 'core', table.education);
+  const withLanguage = educationGridLines(column, table.educationWithLanguage, LANGUAGE_AXIS);
+  const withCanadianWork = educationGridLines(column, table.educationWithCanadianWork, CANADIAN_WORK_AXIS);
+  return memoize((level) => ({
+    alone: alone(level),
+    withLanguage: withLanguage(level),
+    withCanadianWork: withCanadianWork(level),
+  }));
 }
 
 function canadianStudyLines(column: Column, factor: CrsTable['canadianStudy']): Lookup<CanadianStudy> {
@@ -72,7 +88,7 @@ export function buildGrid(table: CrsTable, column: Column): Grid {
       foreignWork: capLines(column, 'transferability', table.foreignWorkCap),
     },
     age: yearLines(column, 'core', 'age', table.age),
-    education: educationLines(column, 'core', table.education),
+    education: ownEducationLines(column, table),
     firstLanguage: languageLines(column, 'core', table.firstLanguage),
     secondLanguage: languageLines(column, 'core', table.secondLanguage),
     canadianWork: yearLines(column, 'core', 'canadianWork', table.canadianWork),
@@ -80,8 +96,6 @@ export function buildGrid(table: CrsTable, column: Column): Grid {
     spouseEducation: educationLines(column, 'spouse', table.spouseEducation),
     spouseLanguage: languageLines(column, 'spouse', table.spouseLanguage),
     spouseWork: yearLines(column, 'spouse', 'canadianWork', table.spouseWork),
-    educationWithLanguage: educationGridLines(column, table.educationWithLanguage, LANGUAGE_AXIS),
-    educationWithCanadianWork: educationGridLines(column, table.educationWithCanadianWork, CANADIAN_WORK_AXIS),
     foreignWorkWithLanguage: workGridLines(column, table.foreignWorkWithLanguage, LANGUAGE_AXIS),
     foreignWorkWithCanadianWork: workGridLines(column, table.foreignWorkWithCanadianWork, CANADIAN_WORK_AXIS),
     tradeCertificate: tradeCertificateLines(column, table.tradeCertificate),

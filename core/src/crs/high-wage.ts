@@ -1,5 +1,5 @@
 import { formatCount, MONTHS } from '../common/format';
-import { memoize, memoizeWeakly } from '../common/memoize';
+import { memoize, memoizeByIndex, memoizeWeakly } from '../common/memoize';
 import { findRule } from '../content/rule';
 import { hasJobOffer } from '../profile/household';
 import type { CanadianJob, Person } from '../profile/profile';
@@ -28,12 +28,12 @@ function workLines(column: Column, highWage: HighWage): HighWageLines['work'] {
   const levelOf = levelsByCode(highWage);
   const needed = formatCount(highWage.work.months, MONTHS);
   const missing = write.missing('canadianWork');
-  const short = memoize((months: number) => {
+  const short = memoizeByIndex((months: number) => {
     const answer = `${months === 0 ? 'Nenhum mês' : formatCount(months, MONTHS)} em ocupações da lista`;
     return write.scored('canadianWork', answer, `menos de ${needed}`, 0);
   });
   const reached = memoize(({ name, bonus }: WageLevel) =>
-    memoize((months: number) => {
+    memoizeByIndex((months: number) => {
       const answer = `${formatCount(months, MONTHS)} em ocupações de faixa ${name} ou acima`;
       return write.scored('canadianWork', answer, `${needed} ou mais na faixa ${name} ou acima`, bonus);
     }),
@@ -47,8 +47,8 @@ function workLines(column: Column, highWage: HighWage): HighWageLines['work'] {
     return short(months);
   };
   return ({ canadianJobs, canadianWorkYears }) => {
-    if (canadianJobs) return lineFor(canadianJobs);
-    return canadianWorkYears === 0 ? short(0) : missing;
+    if (canadianJobs?.length) return lineFor(canadianJobs);
+    return canadianJobs || canadianWorkYears === 0 ? short(0) : missing;
   };
 }
 

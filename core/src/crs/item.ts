@@ -63,7 +63,8 @@ export function lineWriter(column: Column, block: Block, { ruleId, label, max: m
     points = 0,
   ): ScoreItem => {
     const estimated = estimatedRule && status !== 'missing';
-    return { block, ruleId, label, points, max, status, answer, row, estimated, who, topic };
+    // What a sum reads comes first, to share a cache line.
+    return { points, estimated, block, ruleId, label, max, status, answer, row, who, topic };
   };
   return {
     max,
@@ -74,7 +75,13 @@ export function lineWriter(column: Column, block: Block, { ruleId, label, max: m
   };
 }
 
+/** Not a spread, whose copies would have another hidden class and slow every reader of lines. */
+export function amended(item: ScoreItem, topic: Topic | undefined, estimated: boolean): ScoreItem {
+  const { block, ruleId, label, points, max, status, answer, row, who } = item;
+  return { points, estimated, block, ruleId, label, max, status, answer, row, who, topic };
+}
+
 /** Marks a line that rests on an estimated answer. */
 export function estimatedIf(estimated: boolean, item: ScoreItem): ScoreItem {
-  return estimated && item.status === 'scored' ? { ...item, estimated } : item;
+  return estimated && item.status === 'scored' ? amended(item, item.topic, estimated) : item;
 }

@@ -1,6 +1,6 @@
 import { bandFor, describeCountBand, describeLevelBand } from '../common/bands';
 import { formatCount, POINTS, YEARS } from '../common/format';
-import { memoize } from '../common/memoize';
+import { memoize, memoizeByIndex, storeAt } from '../common/memoize';
 import type { SkillLevel } from '../language/ability';
 import { LANGUAGE_NAMES, SKILL_NAMES, type Language } from '../language/tests';
 import { EDUCATION_NAMES, type Education } from '../profile/education';
@@ -23,7 +23,7 @@ export function describeYears(years: number): string {
 
 export function yearLines(column: Column, block: Block, topic: Topic, factor: BandedFactor): Lookup<number> {
   const write = lineWriter(column, block, factor);
-  return memoize((years) => {
+  return memoizeByIndex((years) => {
     if (years === undefined) return write.missing(topic);
     const row = bandFor(factor.rows, years);
     return write.scored(topic, describeYears(years), describeCountBand(row, YEARS), row.points);
@@ -44,12 +44,17 @@ export function educationLines(column: Column, block: Block, factor: EducationFa
   });
 }
 
+export function byYesNo<Value>(yes: Value, no: Value, missing: Value): (held: boolean | undefined) => Value {
+  return (held) => (held === undefined ? missing : held ? yes : no);
+}
+
 export function yesNoLines(column: Column, block: Block, topic: Topic, factor: Factor): Lookup<boolean> {
   const write = lineWriter(column, block, factor);
-  return memoize((held) => {
-    if (held === undefined) return write.missing(topic);
-    return held ? write.scored(topic, 'Sim', 'tem', factor.max) : write.scored(topic, 'Não', 'não tem', 0);
-  });
+  return byYesNo(
+    write.scored(topic, 'Sim', 'tem', factor.max),
+    write.scored(topic, 'Não', 'não tem', 0),
+    write.missing(topic),
+  );
 }
 
 /** The negative line for a sum that went over a factor's maximum. */
@@ -62,7 +67,7 @@ export function capLines(column: Column, block: Block, factor: Factor): Cap {
   const { max, deduction } = lineWriter(column, block, { ...factor, label: `Teto: ${factor.label.toLowerCase()}` });
   return {
     max,
-    line: memoize((sum) => deduction(sum - max, `A soma deu ${sum}`, `no máximo ${formatCount(max, POINTS)}`)),
+    line: memoizeByIndex((sum) => deduction(sum - max, `A soma deu ${sum}`, `no máximo ${formatCount(max, POINTS)}`)),
   };
 }
 
@@ -76,14 +81,16 @@ export interface LanguageLines {
 export function languageLines(column: Column, block: Block, factor: BandedFactor): LanguageLines {
   const whole = lineWriter(column, block, factor);
   const skillMax = Math.max(...factor.rows.map(({ points }) => pointsFor(points, column.withSpouse)));
+  const written: (ScoreItem | undefined)[] = [];
+  function writeSkill({ skill, language, level, answer, estimated }: SkillLevel): ScoreItem {
+    const label = `${factor.label} (${LANGUAGE_NAMES[language]}): ${SKILL_NAMES[skill]}`;
+    const write = lineWriter(column, block, { ...factor, label, max: skillMax });
+    if (answer === undefined) return write.missing(language);
+    const row = bandFor(factor.rows, level);
+    return estimatedIf(estimated, write.scored(language, answer, describeLevelBand(row), row.points));
+  }
   return {
-    skill: memoize(({ skill, language, level, answer, estimated }) => {
-      const label = `${factor.label} (${LANGUAGE_NAMES[language]}): ${SKILL_NAMES[skill]}`;
-      const write = lineWriter(column, block, { ...factor, label, max: skillMax });
-      if (answer === undefined) return write.missing(language);
-      const row = bandFor(factor.rows, level);
-      return estimatedIf(estimated, write.scored(language, answer, describeLevelBand(row), row.points));
-    }),
+    skill: (result) => written[result.serial] ?? storeAt(written, result.serial, writeSkill(result)),
     missing: memoize(whole.missing),
     expired: memoize((language) => whole.expired(language, EXPIRED_TEST)),
     cap: capLines(column, block, factor),

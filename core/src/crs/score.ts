@@ -3,10 +3,10 @@ import type { Ability } from '../language/ability';
 import type { Language } from '../language/tests';
 import { spouseCounts } from '../profile/household';
 import type { Profile, Spouse } from '../profile/profile';
+import { answerLines, type AnswerLines } from './answer-lines';
 import type { LevelAnswer } from './combination-lines';
 import type { Grid } from './grid';
-import { estimatedIf, type ScoreItem } from './item';
-import type { EducationAnswer } from './lines';
+import { amended, estimatedIf, type ScoreItem } from './item';
 import type { CrsRules } from './rules';
 import { Sheet } from './sheet';
 import type { Block } from './table';
@@ -29,11 +29,14 @@ export interface ScoreResult {
 
 /** A profile with one choice of which language comes first. */
 interface Candidate {
-  profile: Profile;
-  education: EducationAnswer | undefined;
+  grid: Grid;
+  lines: AnswerLines;
   first: Ability | undefined;
   second: Ability | undefined;
 }
+
+/** For weighing one choice against another. */
+const TALLY = new Sheet();
 
 function lowestLevel(ability: Ability | undefined): LevelAnswer | undefined {
   if (ability?.expired) return 'expired';
@@ -42,25 +45,26 @@ function lowestLevel(ability: Ability | undefined): LevelAnswer | undefined {
 
 /** A line that rests on the first language: as estimated as it is, and leading to its question when it is lacking. */
 function restingOn(first: Ability | undefined, item: ScoreItem): ScoreItem {
-  if (first?.language === 'french' && item.topic === 'english') return { ...item, topic: 'french' };
+  if (first?.language === 'french' && item.topic === 'english') return amended(item, 'french', item.estimated);
   return estimatedIf(first?.estimated === true, item);
 }
 
-function addLabourMarket(sheet: Sheet, { canadianWork, highWage }: Grid, profile: Profile): number {
-  const length = sheet.add(canadianWork(profile.canadianWorkYears));
-  if (!highWage) return length;
-  const work = length + sheet.add(highWage.work(profile));
-  const offer = sheet.add(highWage.offer(profile));
+function addLabourMarket(sheet: Sheet, { grid: { highWage }, lines }: Candidate): number {
+  const length = sheet.add(lines.canadianWork);
+  if (!highWage || !lines.highWageWork || !lines.jobOffer) return length;
+  const work = length + sheet.add(lines.highWageWork);
+  const offer = sheet.add(lines.jobOffer);
   return work + offer + (work > 0 && offer > 0 ? sheet.add(highWage.lowerRoute(work, offer)) : 0);
 }
 
-function addCore(sheet: Sheet, grid: Grid, { profile, education, first, second }: Candidate): number {
+function addCore(sheet: Sheet, candidate: Candidate): number {
+  const { grid, lines, first, second } = candidate;
   const sum =
-    sheet.add(grid.age(profile.age)) +
-    sheet.add(estimatedIf(profile.educationSource === 'diplomas', grid.education(education))) +
+    sheet.add(lines.age) +
+    sheet.add(lines.education) +
     sheet.addLanguage(grid.firstLanguage, first, 'english') +
     sheet.addLanguage(grid.secondLanguage, second, first?.language === 'french' ? 'english' : 'french') +
-    addLabourMarket(sheet, grid, profile);
+    addLabourMarket(sheet, candidate);
   return sheet.capped(grid.caps.core, sum);
 }
 
@@ -69,7 +73,7 @@ function spouseLanguage(grid: Grid, spouse: Spouse, rules: CrsRules): Ability | 
   const given = rules.abilityOf(spouse.language);
   const other = rules.abilityOf(spouse.secondLanguage);
   if (!given || !other) return given ?? other;
-  const pointsOf = (ability: Ability): number => new Sheet().addLanguage(grid.spouseLanguage, ability, 'english');
+  const pointsOf = (ability: Ability): number => TALLY.addLanguage(grid.spouseLanguage, ability, 'english');
   return pointsOf(other) > pointsOf(given) ? other : given;
 }
 
@@ -81,50 +85,45 @@ function addSpouse(sheet: Sheet, grid: Grid, spouse: Spouse, rules: CrsRules): n
   return sheet.capped(grid.caps.spouse, sum);
 }
 
-function addTransferability(sheet: Sheet, grid: Grid, { profile, education, first }: Candidate): number {
-  const { foreignWorkYears, canadianWorkYears, hasTradeCertificate } = profile;
+function addTransferability(sheet: Sheet, { grid, lines, first }: Candidate): number {
   const level = lowestLevel(first);
-  const guessedEducation = profile.educationSource === 'diplomas';
   const byEducation = sheet.capped(
     grid.caps.education,
-    sheet.add(estimatedIf(guessedEducation, restingOn(first, grid.educationWithLanguage(education)(level)))) +
-      sheet.add(estimatedIf(guessedEducation, grid.educationWithCanadianWork(education)(canadianWorkYears))),
+    sheet.add(estimatedIf(lines.guessedEducation, restingOn(first, lines.educationWithLanguage(level)))) +
+      sheet.add(lines.educationWithCanadianWork),
   );
   const byForeignWork = sheet.capped(
     grid.caps.foreignWork,
-    sheet.add(restingOn(first, grid.foreignWorkWithLanguage(foreignWorkYears)(level))) +
-      sheet.add(grid.foreignWorkWithCanadianWork(foreignWorkYears)(canadianWorkYears)),
+    sheet.add(restingOn(first, lines.foreignWorkWithLanguage(level))) + sheet.add(lines.foreignWorkWithCanadianWork),
   );
-  const certificate = grid.tradeCertificate(hasTradeCertificate)(level);
-  const byCertificate = sheet.add(hasTradeCertificate ? restingOn(first, certificate) : certificate);
+  const certificate = lines.tradeCertificate(level);
+  const byCertificate = sheet.add(lines.hasTradeCertificate ? restingOn(first, certificate) : certificate);
   return sheet.capped(grid.caps.transferability, byEducation + byForeignWork + byCertificate);
 }
 
-function addAdditional(sheet: Sheet, grid: Grid, { profile, first, second }: Candidate): number {
+function addAdditional(sheet: Sheet, { grid, lines, first, second }: Candidate): number {
   const frenchFirst = first?.language === 'french';
   const french = frenchFirst ? first : second;
   const english = frenchFirst ? second : first;
   const frenchBonus = grid.french(lowestLevel(french))(english?.lowest ?? 0);
   const guessed = french?.estimated === true || (frenchBonus.points > 0 && english?.estimated === true);
   const sum =
-    sheet.add(grid.nomination(profile.hasNomination)) +
-    sheet.add(grid.canadianStudy(profile.canadianEducation)) +
-    sheet.add(grid.sibling(profile.siblingInCanada)) +
+    sheet.add(lines.nomination) +
+    sheet.add(lines.canadianStudy) +
+    sheet.add(lines.sibling) +
     sheet.add(estimatedIf(guessed, frenchBonus));
   return sheet.capped(grid.caps.additional, sum);
 }
 
-function scoreInOrder(profile: Profile, rules: CrsRules, first?: Ability, other?: Ability): ScoreResult {
-  // Two tests of one language do not make two languages.
-  const second = other?.language === first?.language ? undefined : other;
-  const candidate = { profile, education: rules.educationOf(profile), first, second };
-  const withSpouse = spouseCounts(profile);
-  const grid = withSpouse ? rules.withSpouse : rules.withoutSpouse;
-  const sheet = new Sheet();
-  const core = addCore(sheet, grid, candidate);
+function writeScore(candidate: Candidate, profile: Profile, rules: CrsRules): ScoreResult {
+  const { grid } = candidate;
+  const withSpouse = grid === rules.withSpouse;
+  const items: ScoreItem[] = [];
+  const sheet = new Sheet(items);
+  const core = addCore(sheet, candidate);
   const spouse = withSpouse ? addSpouse(sheet, grid, profile.spouse ?? {}, rules) : 0;
-  const transferability = addTransferability(sheet, grid, candidate);
-  const additional = addAdditional(sheet, grid, candidate);
+  const transferability = addTransferability(sheet, candidate);
+  const additional = addAdditional(sheet, candidate);
   return {
     profileId: profile.id ?? null,
     rulesVersion: rules.content.rulesVersion,
@@ -132,20 +131,32 @@ function scoreInOrder(profile: Profile, rules: CrsRules, first?: Ability, other?
     total: core + spouse + transferability + additional,
     blocks: { core, spouse, transferability, additional },
     maxima: grid.maxima,
-    items: sheet.items,
+    items,
     estimated: sheet.estimated,
     withSpouse,
-    firstLanguage: first?.language ?? null,
+    firstLanguage: candidate.first?.language ?? null,
     computedAt: rules.today,
   };
 }
 
 /** The CRS score with its breakdown, in the better language order; on a tie, in the order given. */
 export function scoreProfile(profile: Profile, rules: CrsRules): ScoreResult {
-  const first = rules.abilityOf(profile.firstLanguage);
-  const second = rules.abilityOf(profile.secondLanguage);
-  if (!first || !second) return scoreInOrder(profile, rules, first ?? second);
-  const given = scoreInOrder(profile, rules, first, second);
-  const swapped = scoreInOrder(profile, rules, second, first);
-  return swapped.total > given.total ? swapped : given;
+  const grid = spouseCounts(profile) ? rules.withSpouse : rules.withoutSpouse;
+  const lines = answerLines(profile, grid, rules);
+  const one = rules.abilityOf(profile.firstLanguage);
+  const other = rules.abilityOf(profile.secondLanguage);
+  if (!one || !other) return writeScore({ grid, lines, first: one ?? other, second: undefined }, profile, rules);
+
+  // Two tests of one language do not make two languages.
+  const differ = one.language !== other.language;
+  const given = { grid, lines, first: one, second: differ ? other : undefined };
+  const swapped = { grid, lines, first: other, second: differ ? one : undefined };
+  // The stronger language mostly wins as first, so that order is written out and its rival only added up.
+  const likely = other.lowest > one.lowest ? swapped : given;
+  const rival = likely === given ? swapped : given;
+  const score = writeScore(likely, profile, rules);
+  const rivalTotal =
+    addCore(TALLY, rival) + score.blocks.spouse + addTransferability(TALLY, rival) + addAdditional(TALLY, rival);
+  const rivalWins = rival === given ? rivalTotal >= score.total : rivalTotal > score.total;
+  return rivalWins ? writeScore(rival, profile, rules) : score;
 }

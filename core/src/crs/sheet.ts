@@ -5,12 +5,16 @@ import type { Cap, LanguageLines } from './lines';
 
 /** Collects a score's lines. Points enter a total only through a line, so the two cannot disagree. */
 export class Sheet {
-  readonly items: ScoreItem[] = [];
   estimated = false;
 
+  /** With no `items` to fill, it only adds up. */
+  constructor(private readonly items?: ScoreItem[]) {}
+
   add(item: ScoreItem): number {
-    this.items.push(item);
-    if (item.estimated) this.estimated = true;
+    if (this.items) {
+      this.items.push(item);
+      if (item.estimated) this.estimated = true;
+    }
     return item.points;
   }
 

@@ -1,6 +1,6 @@
 import { recordOf } from '../common/collections';
 import type { IsoDate } from '../common/dates';
-import { memoize } from '../common/memoize';
+import { memoize, memoizeByIndex } from '../common/memoize';
 import { findRule, type Rule } from '../content/rule';
 import type { LanguageResult } from './result';
 import {
@@ -15,8 +15,10 @@ import {
   type TestId,
 } from './tests';
 
-/** One skill's result, converted. Equal results share one object, so it can key a table's lines. */
+/** One skill's result, converted. Equal results share one object, so its `serial` can key a table's lines. */
 export interface SkillLevel {
+  /** Counts the results that one content's reader has seen, from 0. */
+  serial: number;
   skill: Skill;
   language: Language;
   /** CLB or NCLC. 0 is below the lowest graded level, or not informed. */
@@ -46,31 +48,37 @@ export type AbilityReader = (
 type SkillReader = (score: number | undefined) => SkillLevel;
 
 function skillReaders(
+  nextSerial: () => number,
   language: Language,
   estimated: boolean,
   convert: (skill: Skill, score: number) => Pick<SkillLevel, 'level' | 'answer'>,
 ): Record<Skill, SkillReader> {
-  return recordOf(SKILLS, (skill) =>
-    memoize((score: number | undefined) => ({
-      skill,
-      language,
-      estimated,
-      ...(score === undefined ? { level: 0, answer: undefined } : convert(skill, score)),
-    })),
-  );
+  return recordOf(SKILLS, (skill) => {
+    // In halves, so that a score such as 6.5 is a whole number too.
+    const inHalves = memoizeByIndex((halves: number | undefined) => {
+      const { level, answer } = halves === undefined ? { level: 0, answer: undefined } : convert(skill, halves / 2);
+      return { serial: nextSerial(), skill, language, estimated, level, answer };
+    });
+    return (score) => inHalves(score && score * 2);
+  });
 }
 
 export function abilityReader(content: { languageTests: LanguageTests; rules: readonly Rule[] }): AbilityReader {
+  let serials = 0;
+  const nextSerial = (): number => serials++;
   const testReaders = memoize((id: TestId) => {
     const { name, language, scales, ruleId } = content.languageTests[id];
-    return skillReaders(language, findRule(content, ruleId)?.estimated ?? false, (skill, score) => {
+    return skillReaders(nextSerial, language, findRule(content, ruleId)?.estimated ?? false, (skill, score) => {
       const scale = scales[skill];
       const level = levelOf(scale, score);
       return { level, answer: `${name} ${formatScore(scale, score)} (${describeLevel(language, scale, level)})` };
     });
   });
   const guessReaders = memoize((language: Language) =>
-    skillReaders(language, true, (_, level) => ({ level, answer: `Autoavaliação: ${SCALE_NAMES[language]} ${level}` })),
+    skillReaders(nextSerial, language, true, (_, level) => ({
+      level,
+      answer: `Autoavaliação: ${SCALE_NAMES[language]} ${level}`,
+    })),
   );
 
   return (result, hasExpired) => {
