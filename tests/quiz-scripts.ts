@@ -77,6 +77,17 @@ export const highWageOffer: Step[] = [
   ['Você tem irmão', no],
 ];
 
+/** The start of a quiz that passes through the questions that the others never meet. */
+export const studiedInCanada: Step[] = [
+  ...singleWithMasters.slice(0, 3),
+  ['Seu diploma já tem ECA', { choose: 'O diploma mais alto é canadense' }],
+  ['Qual é o nível do diploma', { choose: 'Mestrado' }],
+  ['Você tem diploma canadense', { choose: 'Curso de 3 anos' }],
+  ['Você estudou no Canadá', yes],
+  ['Você fez teste de inglês', { choose: 'Ainda não, mas' }],
+  ['Como está o seu inglês', { choose: 'CLB 7' }],
+];
+
 /** How a control is found from an action's words. "Não" and "Sim" alone must not match longer choices. */
 export const named = (words: string) => new RegExp(words.length === 3 ? `^${words}$` : `^${words}`);
 export const NEXT_BUTTON = /^(Continuar|Ver resultado|Salvar)$/;

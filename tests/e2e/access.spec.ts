@@ -1,4 +1,4 @@
-import { couple, highWageOffer, NEXT_BUTTON, singleWithMasters } from '../quiz-scripts';
+import { couple, highWageOffer, NEXT_BUTTON, singleWithMasters, studiedInCanada } from '../quiz-scripts';
 import { auditScreen, doubleText, layoutFaults, SMALL_PHONE } from './support/access';
 import { acceptBox, seedDevice } from './support/device';
 import { expect, test } from './support/fixtures';
@@ -63,7 +63,7 @@ test('the onboarding is accessible at every size, and leads to the privacy polic
 });
 
 const audited = new Set<string>();
-for (const [name, steps] of Object.entries({ singleWithMasters, couple, highWageOffer })) {
+for (const [name, steps] of Object.entries({ singleWithMasters, couple, highWageOffer, studiedInCanada })) {
   const fresh = steps.map(([title]) => title).filter((title) => !audited.has(title));
   for (const title of fresh) audited.add(title);
 
@@ -81,9 +81,18 @@ for (const [name, steps] of Object.entries({ singleWithMasters, couple, highWage
   });
 }
 
+for (const query of ['topic=earlierWork', 'topic=age&who=spouse']) {
+  test(`the question that only ${query} asks is accessible at every size`, async ({ page }) => {
+    await seedRegularUser(page);
+    await visit(page, `/answer?${query}`);
+    await expect(page.getByRole('textbox')).toBeVisible();
+    await auditScreen(page, query);
+  });
+}
+
 test('the layout check notices each kind of fault', async ({ page }) => {
   await page.setContent(`<button>pequeno</button><p style="margin-left: 310px">fora</p>
-    <p style="width: 20px; overflow: hidden">cortado</p><p dir="auto" style="width: 70px; overflow-wrap: anywhere">partido</p>
+    <p style="width: 20px; overflow: hidden">cortado</p><p class="text" style="width: 70px; overflow-wrap: anywhere">partido</p>
     <p><span style="position: absolute">um</span>dois</p>`);
   await doubleText(page);
   expect((await layoutFaults(page)).sort()).toEqual([

@@ -1,6 +1,8 @@
 import { gzipSync } from 'node:zlib';
 import type { Response } from '@playwright/test';
+import { acceptBox } from './support/device';
 import { expect, test } from './support/fixtures';
+import { question } from './support/quiz';
 
 const BUDGET_KB = { scripts: 537, everything: 1000 };
 
@@ -30,4 +32,20 @@ test('the first screen keeps to its budget and asks no other host', async ({ pag
       phoneOnly,
     ).toBe(false);
   }
+});
+
+test('the quiz opens although the shared script is the last to arrive', async ({ page }) => {
+  let release = () => {};
+  const accepted = new Promise<void>((resolve) => (release = resolve));
+  await page.route(/__common-/, (route) => accepted.then(() => route.continue()));
+  await page.goto('/');
+  const next = page.getByRole('button', { name: 'Continuar' });
+  await next.click();
+  await acceptBox(page).click();
+  await next.click();
+  await page.waitForTimeout(300);
+  await page.getByRole('button', { name: 'Começar' }).click();
+  await expect(page).not.toHaveURL(/onboarding/);
+  release();
+  await expect(question(page, 'Qual é a sua idade')).toBeVisible();
 });

@@ -19,5 +19,6 @@ export function deferSharedScript(): void {
   const shared = document.querySelector<HTMLMetaElement>('meta[name="shared-script"]')?.content;
   if (!shared) return;
   const load = globalThis.__loadBundleAsync;
-  globalThis.__loadBundleAsync = async (path) => void (await Promise.all([load(shared), load(path)]));
+  // In this order: Metro runs a module as soon as it is asked for, and never again if what it needs was missing.
+  globalThis.__loadBundleAsync = (path) => load(shared).then(() => load(path));
 }
