@@ -1,6 +1,6 @@
 import { filterCities, sortCities, type CitySort, type ProvinceCode } from '@rumo/core';
 import { router } from 'expo-router';
-import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AfterPaint } from '@/components/primitives/AfterPaint';
 import { Box } from '@/components/primitives/Box';
@@ -30,10 +30,10 @@ export function CityList(): ReactElement {
 
   const hasWages = rows.some(({ wage }) => wage);
   const sort = !hasWages && WAGE_SORTS.includes(chosenSort) ? 'rent' : chosenSort;
-  const found = useMemo(() => sortCities(filterCities(rows, { query, province }), sort), [rows, query, province, sort]);
-  // The controls answer a tap first, and the cards follow.
-  const shown = useDeferredValue(found);
+  // The controls answer a tap or a key first, and the cards follow.
+  const filter = { query: useDeferredValue(query), province: useDeferredValue(province) };
   const shownSort = useDeferredValue(sort);
+  const found = sortCities(filterCities(rows, filter), shownSort);
 
   function clear(): void {
     setQuery('');
@@ -45,7 +45,7 @@ export function CityList(): ReactElement {
       title={t('title')}
       testID="cities"
       list={{
-        data: shown,
+        data: found,
         initialNumToRender: 3,
         keyExtractor: ({ id }) => id,
         renderItem: ({ item }) => <CityCard row={item} sort={shownSort} showsWage={Boolean(nocCode)} />,
@@ -94,7 +94,7 @@ export function CityList(): ReactElement {
             </Box>
             {charting && found.length > 0 && (
               <AfterPaint>
-                <PayRentChart rows={shown} />
+                <PayRentChart rows={found} />
               </AfterPaint>
             )}
             {found.length === 0 ? (

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
-import { StyleSheet, type ListRenderItemInfo } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { EmptyState } from '@/components/primitives/EmptyState';
 import { Notice } from '@/components/primitives/Notice';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
@@ -54,11 +54,11 @@ export function History(): ReactElement {
     onDelete: setRemoving,
   });
 
-  function renderItem(row: ListRenderItemInfo<Entry>): ReactElement {
+  function renderItem(row: { item: Entry; index: number }): ReactElement {
     return (
       <>
         {row.index === scenarios.length && <Heading>{t('snapshots.title')}</Heading>}
-        {list.renderItem?.(row)}
+        {list.renderItem(row)}
       </>
     );
   }

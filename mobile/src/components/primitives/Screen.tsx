@@ -1,13 +1,5 @@
-import { use, type ReactElement, type ReactNode, type Ref } from 'react';
-import {
-  FlatList,
-  ScrollView,
-  StyleSheet,
-  View,
-  type FlatListProps,
-  type ScrollViewProps,
-  type ViewProps,
-} from 'react-native';
+import { use, type ReactElement, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, type ScrollViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { color, size, space } from '@/design/tokens';
 import { useDocumentTitle } from '@/hooks/useDocumentTitle';
@@ -18,9 +10,11 @@ import { useAfterPaint } from './AfterPaint';
 import { Box } from './Box';
 import { IconButton } from './IconButton';
 import { LargeTitle, plainTitle } from './LargeTitle';
+import { List } from './List';
 import { layout, Page } from './Page';
 import { InsideTabs } from './TabBar';
 import { Text } from './Text';
+import type { ListProps } from './VirtualList';
 
 export interface ScreenProps<Item> {
   /** The word between asterisks is set in serif italic. Also the browser tab's title. */
@@ -40,21 +34,12 @@ export interface ScreenProps<Item> {
   action?: ReactNode;
   /** Pinned at the bottom, above the keyboard and the tab bar. */
   footer?: ReactNode;
-  /** Makes the body a virtualized list, with the title and `children` above its first item. */
-  list?: Omit<FlatListProps<Item>, 'ListHeaderComponent' | 'contentContainerStyle'> & { ref?: Ref<FlatList<Item>> };
+  /** Makes the body a list that draws its rows as they are needed, with the title and `children` above its first item. */
+  list?: Omit<ListProps<Item>, 'ListHeaderComponent' | 'contentContainerStyle'>;
   /** The body starts afresh, at its top, when this changes. */
   scrollKey?: string | number;
   testID?: string;
   children?: ReactNode;
-}
-
-/** Measured with the gap below it. A list whose window ends in an unmeasured gap draws every row that it has. */
-function Cell({ children, style, onLayout }: Pick<ViewProps, 'children' | 'style' | 'onLayout'>): ReactElement {
-  return (
-    <View onLayout={onLayout} style={[style, styles.cell]}>
-      {children}
-    </View>
-  );
 }
 
 export function Screen<Item>({ scrollKey, testID, ...props }: ScreenProps<Item>): ReactElement {
@@ -109,13 +94,8 @@ export function Screen<Item>({ scrollKey, testID, ...props }: ScreenProps<Item>)
       {list && !hasBody ? (
         <Box style={[layout.fill, scrolling.contentContainerStyle]}>{content}</Box>
       ) : list ? (
-        <FlatList
+        <List
           key={scrollKey}
-          initialNumToRender={4}
-          // Each batch holds the thread.
-          maxToRenderPerBatch={2}
-          windowSize={7}
-          CellRendererComponent={Cell}
           {...scrolling}
           {...list}
           {...(list.inverted ? { ListFooterComponent: content } : { ListHeaderComponent: content })}
@@ -142,7 +122,6 @@ const styles = StyleSheet.create({
     paddingVertical: space.xs,
     minHeight: size.target + space.md,
   },
-  cell: { paddingBottom: space.sm, marginBottom: -space.sm },
   body: { gap: space.sm },
   // An inverted list ends at the top of the screen.
   fromTop: { flexGrow: 1, justifyContent: 'flex-end' },

@@ -1,0 +1,1 @@
+export { VirtualList as List } from './VirtualList';
