@@ -9,9 +9,9 @@ const config = getDefaultConfig(__dirname);
 fs.mkdirSync(CONTENT_DIR, { recursive: true });
 config.watchFolders = [...config.watchFolders, CONTENT_DIR];
 config.resolver.assetExts.push('woff2');
-// A module runs when it is first used, not when it is imported. The first screen uses a fraction of the router.
-config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
+// In a browser, a module runs when it is first used. Phones keep Expo's default, where it runs when it is imported.
+config.transformer.getTransformOptions = async (_, { platform }) => ({
+  transform: { experimentalImportSupport: true, inlineRequires: platform === 'web' },
 });
 
 // zod's index pulls in its messages in every language, half of its size.

@@ -53,15 +53,17 @@ test('a failed read shows an error in place of the routes, and can be retried', 
 });
 
 test('onboarding ends only after the box is ticked', async () => {
-  const onAccept = jest.fn();
-  render(<Onboarding textChanged={false} onAccept={onAccept} />, { wrapper });
+  const [onNearlyDone, onAccept] = [jest.fn(), jest.fn()];
+  render(<Onboarding textChanged={false} onNearlyDone={onNearlyDone} onAccept={onAccept} />, { wrapper });
   await act(async () => {});
   for (let tries = 0; tries < 4; tries++) press('Continuar');
   expect(screen.getByText(/marque que leu/)).toBeTruthy();
+  expect(onNearlyDone).not.toHaveBeenCalled();
   expect(onAccept).not.toHaveBeenCalled();
 
   fireEvent.press(screen.getByRole('checkbox'));
   press('Continuar');
+  expect(onNearlyDone).toHaveBeenCalledTimes(1);
   press('Começar');
   expect(onAccept).toHaveBeenCalledTimes(1);
 });

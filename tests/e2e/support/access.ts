@@ -47,6 +47,9 @@ function findLayoutFaults({ target, column }: { target: number; column: number }
   const shown = (element: Element) =>
     element.checkVisibility({ opacityProperty: true, visibilityProperty: true }) &&
     !element.closest('[inert], [aria-hidden=true]:has([role=main])');
+  // A list's rows have their true height only once the browser lays them out.
+  for (const row of root.querySelectorAll<HTMLElement>('[style*=content-visibility]'))
+    row.style.contentVisibility = 'visible';
   const margin = Math.max(0, (innerWidth - column) / 2);
 
   const roles = ['button', 'link', 'radio', 'checkbox', 'switch', 'tab', 'slider'].map((role) => `[role=${role}]`);

@@ -39,11 +39,10 @@ function GrowingList<Item>({ data, renderItem, keyExtractor, ...list }: ListProp
         </div>
       ))}
       {data.length === 0 && list.ListEmptyComponent}
-      {count < data.length ? (
+      {count < data.length && (
         <LastStretch key={count} onSeen={() => startTransition(() => setCount(count + ROWS_PER_STEP))} />
-      ) : (
-        list.ListFooterComponent
       )}
+      {list.ListFooterComponent}
     </ScrollView>
   );
 }
