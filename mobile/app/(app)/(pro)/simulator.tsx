@@ -2,7 +2,7 @@ import { compareDraws, LANGUAGES, selectedStanding, simulate, type Choices, type
 import { Redirect } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { LatestRound } from '@/components/draws/LatestRound';
-import { AfterPaint } from '@/components/primitives/AfterPaint';
+import { AfterPaint, useAfterPaint } from '@/components/primitives/AfterPaint';
 import { IconButton } from '@/components/primitives/IconButton';
 import { ResultFrame } from '@/components/primitives/ResultFrame';
 import { Section } from '@/components/primitives/Section';
@@ -20,8 +20,8 @@ function Simulator({ profile }: { profile: Profile }): ReactElement {
   const rules = useCrsRules();
   const [choices, setChoices] = useState<Choices>({});
   const simulation = useMemo(() => simulate(profile, choices, rules), [profile, choices, rules]);
-  const comparison = compareDraws(simulation.profile, content, rules.today, simulation.entrant);
-  const standing = selectedStanding(comparison);
+  const comparison = useAfterPaint() && compareDraws(simulation.profile, content, rules.today, simulation.entrant);
+  const standing = comparison && selectedStanding(comparison);
   const controls = { profile, rules, choices, choose: (changes: Choices) => setChoices({ ...choices, ...changes }) };
 
   return (
@@ -30,7 +30,7 @@ function Simulator({ profile }: { profile: Profile }): ReactElement {
       title={t('title')}
       subtitle={t('subtitle')}
       action={<IconButton icon="refresh" label={t('reset')} onPress={() => setChoices({})} />}
-      footer={<Outcome simulation={simulation} best={comparison.best} />}
+      footer={comparison && <Outcome simulation={simulation} best={comparison.best} />}
     >
       {LANGUAGES.map((language) => (
         <LanguageControls key={language} language={language} {...controls} />
@@ -38,7 +38,7 @@ function Simulator({ profile }: { profile: Profile }): ReactElement {
       <AfterPaint>
         <StudyAndWorkControls {...controls} simulation={simulation} />
         <OccupationControls {...controls} />
-        {standing && (
+        {comparison && standing && (
           <Section title={t('round')} hint={simulation.ageing && t('roundHint')}>
             <LatestRound compared comparison={comparison} standing={standing} testID="simulated-round" />
           </Section>

@@ -47,7 +47,7 @@ function GrowingList<Item>({ data, renderItem, keyExtractor, ...list }: ListProp
   );
 }
 
-/** The chat, which starts at its end and is scrolled through a `ref`, needs FlatList. */
+/** The chat, which starts at its end, needs FlatList. */
 export function List<Item>(props: ListProps<Item>): ReactElement {
-  return props.ref ? <VirtualList {...props} /> : <GrowingList {...props} />;
+  return 'inverted' in props ? <VirtualList {...props} /> : <GrowingList {...props} />;
 }
