@@ -30,5 +30,5 @@ export function formatDate(iso: string): string {
 
 /** Of entries in date order, the one in force on a day. */
 export function inForceOn<Entry extends { from: IsoDate }>(entries: readonly Entry[], day: IsoDate): Entry | undefined {
-  return entries.filter((entry) => entry.from <= day).pop();
+  return entries.reduce<Entry | undefined>((found, entry) => (entry.from <= day ? entry : found), undefined);
 }

@@ -2,6 +2,8 @@
 
 /** 1234.5 reads "1.234,50" with two decimals. */
 export function formatNumber(value: number, decimals = 0): string {
+  // Most figures are small counts, which have no sign, comma or dot to place.
+  if (decimals === 0 && Number.isInteger(value) && value >= 0 && value < 1000) return String(value);
   const digits = Math.abs(value).toFixed(decimals);
   const [whole = '', fraction] = digits.split('.');
   const sign = value < 0 && Number(digits) !== 0 ? '−' : '';

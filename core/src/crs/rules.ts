@@ -46,10 +46,12 @@ const prepare = memoizeWeakly((content: ScoringContent) => {
   });
 });
 
-/**
- * The table in force on `tableDay`, or the oldest one for a day before them all.
- * Tests and ECAs always age by `today`.
- */
+/** The table in force on a day, or the oldest one for a day before them all. */
+export function tableOn({ crs }: ScoringContent, day: IsoDate): CrsTable {
+  return inForceOn(crs, day) ?? crs[0];
+}
+
+/** The table of `tableDay`. Tests and ECAs always age by `today`. */
 export function crsRules(content: ScoringContent, today: IsoDate, tableDay: IsoDate = today): CrsRules {
-  return prepare(content)(inForceOn(content.crs, tableDay) ?? content.crs[0])(today);
+  return prepare(content)(tableOn(content, tableDay))(today);
 }

@@ -2,8 +2,9 @@ import { groupBy } from '../common/collections';
 import { daysBetween, shiftMonths, type IsoDate } from '../common/dates';
 import { memoize } from '../common/memoize';
 import type { BaseContent } from '../content/bundle';
-import { crsRules } from '../crs/rules';
+import { crsRules, tableOn } from '../crs/rules';
 import { scoreProfile, type ScoreResult } from '../crs/score';
+import type { CrsTable } from '../crs/table';
 import { judgeOf, type Judge, type Verdict } from '../eligibility/judge';
 import { anyOf } from '../eligibility/judgement';
 import type { Program } from '../eligibility/program';
@@ -80,8 +81,8 @@ export function compareDraws(
 ): DrawComparison {
   const rules = crsRules(content, day);
   const judge = judgeOf(entrant, content, rules);
-  const scoreUnder = memoize((tableRules: typeof rules) => scoreProfile(profile, tableRules));
-  const scoreOn = (date: IsoDate): ScoreResult => scoreUnder(crsRules(content, day, date));
+  const scoreUnder = memoize((table: CrsTable) => scoreProfile(profile, crsRules(content, day, table.from)));
+  const scoreOn = (date: IsoDate): ScoreResult => scoreUnder(tableOn(content, date));
   const programsById = new Map(content.programs.map((program) => [program.id, program]));
 
   const rounds = content.draws.map((draw): RoundComparison => {
@@ -122,7 +123,7 @@ export function compareDraws(
   const federal = content.programs.filter(({ kind }) => kind === 'federal');
   const updatedOn = content.draws[0]?.date ?? content.pool.asOf;
   return {
-    today: scoreUnder(rules),
+    today: scoreUnder(rules.table),
     judge,
     poolEntry: anyOf(federal.map(({ id }) => judge.program(id))).status,
     rounds,

@@ -2,7 +2,7 @@ import { isSkilled } from '../crs/canadian-work';
 import type { CrsRules } from '../crs/rules';
 import { languageStep, moreWorkSteps, reachLevelStep, type Step } from '../insights/steps';
 import { changeLevels, levelsIn } from '../language/change';
-import { LANGUAGE_NAMES, SKILLS } from '../language/tests';
+import { LANGUAGE_NAMES, SKILLS, type Language } from '../language/tests';
 import { EDUCATION_LEVELS, EDUCATION_NAMES, educationRank } from '../profile/education';
 import type { Profile } from '../profile/profile';
 import { judgeOf, type EligibilityContent } from './judge';
@@ -20,13 +20,15 @@ interface Search {
   profile: Profile;
   content: EligibilityContent;
   rules: CrsRules;
+  /** The language that the grid counts first today. */
+  first: Language;
   gridAfter(steps: readonly Step[]): SelectionGrid;
 }
 
 /** Raises the weakest skill a level at a time, until the mark is reached with every skill earning points. */
-function withLanguageRise(steps: Step[], { profile, content, rules, gridAfter }: Search): Step[] | undefined {
+function withLanguageRise(steps: Step[], search: Search): Step[] | undefined {
+  const { profile, content, rules, first: language, gridAfter } = search;
   const scoring = content.selectionGrid.language.rows.filter(({ points }) => points > 0).map(({ from }) => from);
-  const language = gridAfter([]).firstLanguage;
   const current = levelsIn(profile, language, rules);
   const levels = SKILLS.map((skill) => Math.max(current?.[skill] ?? 0, Math.min(...scoring)));
   for (;;) {
@@ -42,10 +44,10 @@ function withLanguageRise(steps: Step[], { profile, content, rules, gridAfter }:
 }
 
 /** For each kind of change, its sizes from the smallest up. */
-function ladders({ profile, content, rules, gridAfter }: Search): Step[][] {
+function ladders({ profile, content, rules, first }: Search): Step[][] {
   const { education, age, nocCode } = profile;
   const { work, language } = content.selectionGrid;
-  const second = gridAfter([]).firstLanguage === 'english' ? 'french' : 'english';
+  const second = first === 'english' ? 'french' : 'english';
   const mostYears = Math.max(...work.rows.map(({ from }) => from));
   const moreWork = Array.from({ length: mostYears }, (_, index) => index + 1).flatMap((years) =>
     // The years pass for the age too.
@@ -86,11 +88,11 @@ export function routesToPassMark(profile: Profile, content: EligibilityContent, 
     ).grid();
   const today = gridAfter([]);
   if (today.judgement.status === 'met') return [];
-  const search = { profile, content, rules, gridAfter };
+  const search = { profile, content, rules, first: today.firstLanguage, gridAfter };
   const gains = (step: Step): boolean => gridAfter([step]).total > today.total;
   const routeUp = (ladder: Step[]): Step[] | undefined => {
-    for (const step of ladder.filter(gains)) {
-      const route = withLanguageRise([step], search);
+    for (const step of ladder) {
+      const route = gains(step) && withLanguageRise([step], search);
       if (route) return route;
     }
     return undefined;
