@@ -165,3 +165,13 @@ test.describe('when the data fails to load', () => {
     await expect(page.getByRole('heading', { name: 'Toronto' })).toBeVisible();
   });
 });
+
+test('more cities come as the last one nears, however long the credits below them are', async ({ page }) => {
+  await open(page, '/cities');
+  await page.addStyleTag({ content: '[data-testid=city-credits] { height: 4000px }' });
+  await page.getByRole('heading', { name: '46 cidades' }).waitFor();
+  await expect(async () => {
+    await cards(page).last().scrollIntoViewIfNeeded();
+    await expect(cards(page)).toHaveCount(46, { timeout: 300 });
+  }).toPass({ timeout: 15_000 });
+});

@@ -16,7 +16,9 @@ const ROW: CSSProperties = {
   padding: `${space.xxs}px ${size.gutter}px`,
   margin: `${-space.xxs}px ${-size.gutter}px`,
 };
-const LAST_STRETCH: CSSProperties = { position: 'absolute', bottom: 0, width: 1, height: '150vh', maxHeight: '100%' };
+const END: CSSProperties = { position: 'relative', display: 'flex', flexDirection: 'column' };
+/** From a screen and a half above the last row's end to the foot of the list. */
+const LAST_STRETCH: CSSProperties = { position: 'absolute', top: '-150vh', bottom: 0, width: 1, pointerEvents: 'none' };
 
 function LastStretch({ onSeen }: { onSeen: () => void }): ReactElement {
   const stretch = useRef<HTMLDivElement>(null);
@@ -30,6 +32,7 @@ function LastStretch({ onSeen }: { onSeen: () => void }): ReactElement {
 
 function GrowingList<Item>({ data, renderItem, keyExtractor, ...list }: ListProps<Item>): ReactElement {
   const [count, setCount] = useState(list.initialNumToRender ?? FIRST_ROWS);
+  const hasMore = count < data.length;
   return (
     <ScrollView tabIndex={0} contentContainerStyle={list.contentContainerStyle}>
       {list.ListHeaderComponent}
@@ -39,10 +42,10 @@ function GrowingList<Item>({ data, renderItem, keyExtractor, ...list }: ListProp
         </div>
       ))}
       {data.length === 0 && list.ListEmptyComponent}
-      {count < data.length && (
-        <LastStretch key={count} onSeen={() => startTransition(() => setCount(count + ROWS_PER_STEP))} />
-      )}
-      {list.ListFooterComponent}
+      <div style={hasMore ? END : { display: 'contents' }}>
+        {hasMore && <LastStretch key={count} onSeen={() => startTransition(() => setCount(count + ROWS_PER_STEP))} />}
+        {list.ListFooterComponent}
+      </div>
     </ScrollView>
   );
 }
