@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { Box } from '@/components/primitives/Box';
-import { Choice } from '@/components/primitives/Choice';
 import { plainTitle } from '@/components/primitives/LargeTitle';
+import { Options } from '@/components/primitives/Select';
 import { space } from '@/design/tokens';
 
 export interface Option<Value> {
@@ -21,17 +20,12 @@ interface ChoiceListProps<Value> {
 
 export function ChoiceList<Value>({ label, options, value, onChange }: ChoiceListProps<Value>): ReactElement {
   return (
-    <Box role="radiogroup" aria-label={plainTitle(label)} style={choiceStyles.list}>
-      {options.map(({ value: option, title, hint }) => (
-        <Choice
-          key={title}
-          title={title}
-          hint={hint}
-          selected={option === value}
-          onPress={() => option !== value && onChange(option)}
-        />
-      ))}
-    </Box>
+    <Options
+      label={plainTitle(label)}
+      options={options}
+      selected={value}
+      onPick={(option) => option !== value && onChange(option)}
+    />
   );
 }
 

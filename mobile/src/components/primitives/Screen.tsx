@@ -47,7 +47,7 @@ export function Screen<Item>({ scrollKey, testID, ...props }: ScreenProps<Item>)
   const { title, compactTitle, overline, subtitle, back = !inTabs, header, action, footer, list, children } = props;
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
-  const hasBody = useAfterPaint() || props.atOnce;
+  const hasBody = useAfterPaint(props.atOnce);
   useDocumentTitle(plainTitle(title));
 
   const hasTopBar = Boolean(back || header || action);

@@ -56,7 +56,7 @@ interface OptionsProps<Value> {
 }
 
 export function Options<Value>({ label, options, selected, onPick }: OptionsProps<Value>): ReactElement {
-  const shown = useAfterPaint() ? options : options.slice(0, OPTIONS_IN_VIEW);
+  const shown = useAfterPaint(options.length <= OPTIONS_IN_VIEW) ? options : options.slice(0, OPTIONS_IN_VIEW);
   return (
     <Box role="radiogroup" aria-label={label} style={styles.options}>
       {shown.map(({ value, ...choice }) => (

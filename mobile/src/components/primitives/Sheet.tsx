@@ -1,9 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
+import { Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useReducedMotion } from '@/design/motion';
 import { color, radius, size, space } from '@/design/tokens';
 import { useTranslation } from '@/lib/i18n';
+import { AboveKeyboard } from './AboveKeyboard';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
 
@@ -30,7 +31,7 @@ export function Sheet({ visible, title, onClose, footer, children }: SheetProps)
       aria-label={title}
       onRequestClose={onClose}
     >
-      <KeyboardAvoidingView behavior="padding" style={[styles.scrim, { paddingTop: insets.top + space.xl }]}>
+      <AboveKeyboard style={[styles.scrim, { paddingTop: insets.top + space.xl }]}>
         <View
           aria-hidden
           style={StyleSheet.absoluteFill}
@@ -49,7 +50,7 @@ export function Sheet({ visible, title, onClose, footer, children }: SheetProps)
           </ScrollView>
           {footer && <View style={styles.body}>{footer}</View>}
         </View>
-      </KeyboardAvoidingView>
+      </AboveKeyboard>
     </Modal>
   );
 }
