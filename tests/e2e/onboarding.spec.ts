@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { expectAccessible } from './support/access';
+import { expectAccessible, SMALL_PHONE, WIDE_WINDOW } from './support/access';
 import { ACCEPTED_SETTINGS, acceptBox, acceptDisclaimer, seedDevice, storedData } from './support/device';
 import { expect, test } from './support/fixtures';
 import { OPEN_ROUTES, ROUTES } from './support/routes';
@@ -114,3 +114,52 @@ test('a second tab follows what the first one stores and erases', async ({ page,
   await page.evaluate(() => localStorage.clear());
   await expectFirstCard(second);
 });
+
+async function reachLastCard(page: Page) {
+  await page.goto('/');
+  await button(page, 'Continuar').click();
+  await acceptBox(page).click();
+  await button(page, 'Continuar').click();
+  return heading(page, 'Seus dados são seus');
+}
+
+test('turning a slow phone keeps the card', async ({ page, context }) => {
+  const lastCard = await reachLastCard(page);
+  await (await context.newCDPSession(page)).send('Emulation.setCPUThrottlingRate', { rate: 6 });
+  for (let turns = 0; turns < 12; turns++) {
+    for (const size of [WIDE_WINDOW, SMALL_PHONE]) {
+      await page.setViewportSize(size);
+      await page.evaluate(() => new Promise(requestAnimationFrame));
+    }
+    await expect(lastCard).toBeInViewport();
+  }
+});
+
+const MOVES_BACK = {
+  'a swipe': async (page: Page) => {
+    const touch = await page.context().newCDPSession(page);
+    for (let x = 40; x <= 340; x += 20) {
+      await touch.send('Input.dispatchTouchEvent', {
+        type: x === 40 ? 'touchStart' : 'touchMove',
+        touchPoints: [{ x, y: 300 }],
+      });
+    }
+    await touch.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
+  },
+  'the wheel': async (page: Page) => {
+    await page.mouse.move(200, 300);
+    await page.mouse.wheel(-390, 0);
+  },
+  'an arrow key': (page: Page) => page.getByRole('link', { name: 'Ler a política' }).press('ArrowLeft'),
+};
+
+for (const [name, moveBack] of Object.entries(MOVES_BACK)) {
+  test(`${name} goes back one card`, async ({ page }) => {
+    await page.emulateMedia({ reducedMotion: 'reduce' });
+    const lastCard = await reachLastCard(page);
+    await expect(lastCard).toBeInViewport({ ratio: 0.98 });
+    await moveBack(page);
+    await expect(acceptBox(page)).toBeInViewport();
+    await expect(lastCard).toBeHidden();
+  });
+}

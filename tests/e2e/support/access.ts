@@ -106,6 +106,7 @@ function findLayoutFaults({ target, column }: { target: number; column: number }
 export const layoutFaults = (page: Page) => page.evaluate(findLayoutFaults, { target: 44, column: 560 });
 
 export const SMALL_PHONE = { width: 320, height: 640 };
+export const WIDE_WINDOW = { width: 1280, height: 800 };
 
 /** Checks what is showing on a small phone, with text at 200% and in a wide window. */
 export async function auditScreen(page: Page, name: string) {
@@ -121,7 +122,7 @@ export async function auditScreen(page: Page, name: string) {
   const undo = await doubleText(page);
   await expectSound('text at 200%');
   await undo();
-  await page.setViewportSize({ width: 1280, height: 800 });
+  await page.setViewportSize(WIDE_WINDOW);
   await expectSound('wide window');
   await page.setViewportSize(SMALL_PHONE);
 }

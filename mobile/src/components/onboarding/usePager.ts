@@ -1,26 +1,42 @@
-import { useEffect, useRef, useState, type RefObject } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState, type RefObject } from 'react';
 import type { ScrollView, ScrollViewProps } from 'react-native';
 import { useReducedMotion } from '@/design/motion';
 import { onHardwareBack } from '@/lib/hardwareBack';
 
+/** The last two exist only in a browser. */
+type Gesture = 'onScrollBeginDrag' | 'onTouchMove' | 'onWheel' | 'onKeyDown';
+
 interface Pager {
   index: number;
   goTo: (index: number) => void;
-  handlers: Pick<ScrollViewProps, 'onLayout' | 'onScroll' | 'onTouchMove'>;
+  handlers: Pick<ScrollViewProps, 'onLayout' | 'onScroll'> & Record<Gesture, () => void>;
 }
 
 /** Keeps a paged ScrollView and its page number in step, whether a finger or a button moves it. */
 export function usePager(scroller: RefObject<ScrollView | null>, width: number): Pager {
   const [index, setIndex] = useState(0);
   const still = useReducedMotion();
-  // While a button's scroll is under way, the pages that it passes are not the current one.
-  const destination = useRef<number | null>(null);
+  // A button's scroll and a resize also move the offset, and the pages that they pass are not the current one.
+  const movedByHand = useRef(false);
+
+  function show(page: number, animated: boolean): void {
+    movedByHand.current = false;
+    scroller.current?.scrollTo({ x: page * width, animated });
+  }
 
   function goTo(next: number): void {
-    destination.current = next;
     setIndex(next);
-    scroller.current?.scrollTo({ x: next * width, animated: !still });
+    show(next, !still);
   }
+
+  function follow(): void {
+    movedByHand.current = true;
+  }
+
+  // The offset is in points, so a new width would leave it on another page. A phone reports its layout later.
+  const [laidOutWidth, setLaidOutWidth] = useState(width);
+  const realign = useEffectEvent(() => show(index, false));
+  useLayoutEffect(() => realign(), [width, laidOutWidth]);
 
   useEffect(() => (index > 0 ? onHardwareBack(() => goTo(index - 1)) : undefined));
 
@@ -28,18 +44,13 @@ export function usePager(scroller: RefObject<ScrollView | null>, width: number):
     index,
     goTo,
     handlers: {
-      // The offset is in points, so a new width would leave it between two pages.
-      onLayout() {
-        scroller.current?.scrollTo({ x: index * width, animated: false });
-      },
-      onTouchMove() {
-        destination.current = null;
-      },
+      onLayout: ({ nativeEvent }) => setLaidOutWidth(nativeEvent.layout.width),
+      onScrollBeginDrag: follow,
+      onTouchMove: follow,
+      onWheel: follow,
+      onKeyDown: follow,
       onScroll({ nativeEvent }) {
-        if (nativeEvent.layoutMeasurement.width === 0) return;
-        const nearest = Math.round(nativeEvent.contentOffset.x / width);
-        if (destination.current === nearest) destination.current = null;
-        if (destination.current === null) setIndex(nearest);
+        if (movedByHand.current) setIndex(Math.round(nativeEvent.contentOffset.x / width));
       },
     },
   };
