@@ -79,12 +79,14 @@ test('screens behind the current one take no focus', async ({ page }) => {
   await tabTo(assistant);
 });
 
-async function expectSeenAboveKeyboard(page: Page, input: Locator, mistake: string) {
+async function expectSeenAboveKeyboard(page: Page, input: Locator, mistake: string, nextField?: Locator) {
   await input.click();
   await page.setViewportSize(ABOVE_KEYBOARD);
   await expect(input).toBeInViewport({ ratio: 0.98 });
   await input.fill(mistake);
   await input.press('Enter');
+  // The form moves the focus a moment after the key.
+  await expect(nextField ?? input).toBeFocused();
   await input.focus();
   await expect(input).toHaveAttribute('aria-invalid', 'true');
   await expect(input).toBeInViewport({ ratio: 0.98 });
@@ -101,7 +103,7 @@ test('the keyboard hides neither the last score nor its error', async ({ page })
   await seedRegularUser(page);
   await visit(page, '/answer');
   await button(page, 'Continuar').click();
-  await expectSeenAboveKeyboard(page, field(page, 'fala'), '77');
+  await expectSeenAboveKeyboard(page, field(page, 'fala'), '77', field(page, 'Data'));
 });
 
 test('the keyboard hides neither a sheet’s field nor its error', async ({ page }) => {
