@@ -102,7 +102,7 @@ for (const timezoneId of ['Pacific/Kiritimati', 'Pacific/Pago_Pago']) {
 
 test('with no pathway, started lists come first, even one that left the content', async ({ page }) => {
   await open(page, [record('antigo:a', { pathwayId: 'antigo', custom: false, note: 'Minha nota' })], '/checklist');
-  await page.getByTestId('checklist-picker').getByRole('link').first().click();
+  await page.getByRole('link', { name: 'concluídos' }).first().click();
   await expect(page.getByText('Minha nota')).toBeVisible();
   await expect(page.getByText('Saiu da lista padrão')).toBeVisible();
 });
