@@ -8,7 +8,7 @@ export function memoize<Key, Value>(compute: (key: Key) => Value): (key: Key) =>
 const MAX_INDEX = 2047;
 
 /** Stores a value at any index, leaving no hole: an array with holes turns into a slow dictionary. */
-export function storeAt<Value>(known: (Value | undefined)[], index: number, value: Value): Value {
+function storeAt<Value>(known: (Value | undefined)[], index: number, value: Value): Value {
   while (known.length <= index) known.push(undefined);
   return (known[index] = value);
 }
@@ -21,6 +21,22 @@ export function memoizeByIndex<Key, Value>(compute: (key: Key) => Value): (key: 
     if (typeof key !== 'number' || key !== (key & MAX_INDEX)) return byMap(key);
     return known[key] ?? storeAt(known, key, compute(key));
   };
+}
+
+/** `memoizeByIndex` for keys that only stand for such numbers. */
+export class IndexedMemo<Key, Value> {
+  private readonly known: (Value | undefined)[] = [];
+  private readonly byMap: (key: Key) => Value;
+
+  constructor(compute: (key: Key) => Value) {
+    this.byMap = memoize(compute);
+  }
+
+  /** No two keys may have the same index. */
+  get(key: Key, index: number): Value {
+    if (index !== (index & MAX_INDEX)) return this.byMap(key);
+    return this.known[index] ?? storeAt(this.known, index, this.byMap(key));
+  }
 }
 
 /** Remembers an answer for as long as the object that it came from lives. */

@@ -1,6 +1,6 @@
 import { bandFor, describeCountBand, describeLevelBand } from '../common/bands';
 import { formatCount, POINTS, YEARS } from '../common/format';
-import { memoize, memoizeByIndex, storeAt } from '../common/memoize';
+import { IndexedMemo, memoize, memoizeByIndex } from '../common/memoize';
 import type { SkillLevel } from '../language/ability';
 import { LANGUAGE_NAMES, SKILL_NAMES, type Language } from '../language/tests';
 import { EDUCATION_NAMES, type Education } from '../profile/education';
@@ -72,7 +72,8 @@ export function capLines(column: Column, block: Block, factor: Factor): Cap {
 }
 
 export interface LanguageLines {
-  skill(result: SkillLevel): ScoreItem;
+  /** Indexed by the result's serial. */
+  skills: IndexedMemo<SkillLevel, ScoreItem>;
   missing(language: Language): ScoreItem;
   expired(language: Language): ScoreItem;
   cap: Cap;
@@ -81,7 +82,6 @@ export interface LanguageLines {
 export function languageLines(column: Column, block: Block, factor: BandedFactor): LanguageLines {
   const whole = lineWriter(column, block, factor);
   const skillMax = Math.max(...factor.rows.map(({ points }) => pointsFor(points, column.withSpouse)));
-  const written: (ScoreItem | undefined)[] = [];
   function writeSkill({ skill, language, level, answer, estimated }: SkillLevel): ScoreItem {
     const label = `${factor.label} (${LANGUAGE_NAMES[language]}): ${SKILL_NAMES[skill]}`;
     const write = lineWriter(column, block, { ...factor, label, max: skillMax });
@@ -90,7 +90,7 @@ export function languageLines(column: Column, block: Block, factor: BandedFactor
     return estimatedIf(estimated, write.scored(language, answer, describeLevelBand(row), row.points));
   }
   return {
-    skill: (result) => written[result.serial] ?? storeAt(written, result.serial, writeSkill(result)),
+    skills: new IndexedMemo(writeSkill),
     missing: memoize(whole.missing),
     expired: memoize((language) => whole.expired(language, EXPIRED_TEST)),
     cap: capLines(column, block, factor),

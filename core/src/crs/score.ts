@@ -155,8 +155,9 @@ export function scoreProfile(profile: Profile, rules: CrsRules): ScoreResult {
   const likely = other.lowest > one.lowest ? swapped : given;
   const rival = likely === given ? swapped : given;
   const score = writeScore(likely, profile, rules);
-  const rivalTotal =
-    addCore(TALLY, rival) + score.blocks.spouse + addTransferability(TALLY, rival) + addAdditional(TALLY, rival);
+  // The French bonus reads both languages, in whichever order.
+  const additional = differ ? score.blocks.additional : addAdditional(TALLY, rival);
+  const rivalTotal = addCore(TALLY, rival) + score.blocks.spouse + addTransferability(TALLY, rival) + additional;
   const rivalWins = rival === given ? rivalTotal >= score.total : rivalTotal > score.total;
   return rivalWins ? writeScore(rival, profile, rules) : score;
 }

@@ -1,7 +1,11 @@
-import type { Ability } from '../language/ability';
+import type { Ability, SkillLevel } from '../language/ability';
 import type { Language } from '../language/tests';
 import type { ScoreItem } from './item';
 import type { Cap, LanguageLines } from './lines';
+
+function skillLine({ skills }: LanguageLines, result: SkillLevel): ScoreItem {
+  return skills.get(result, result.serial);
+}
 
 /** Collects a score's lines. Points enter a total only through a line, so the two cannot disagree. */
 export class Sheet {
@@ -25,8 +29,16 @@ export class Sheet {
   addLanguage(lines: LanguageLines, ability: Ability | undefined, expected: Language): number {
     if (!ability) return this.add(lines.missing(expected));
     if (ability.expired) return this.add(lines.expired(ability.language));
-    let sum = 0;
-    for (const skill of ability.skills) sum += this.add(lines.skill(skill));
-    return this.capped(lines.cap, sum);
+    // A loop of four `add`s costs a tenth of the whole score.
+    const { skills } = ability;
+    const listening = skillLine(lines, skills[0]);
+    const reading = skillLine(lines, skills[1]);
+    const writing = skillLine(lines, skills[2]);
+    const speaking = skillLine(lines, skills[3]);
+    if (this.items) {
+      this.items.push(listening, reading, writing, speaking);
+      this.estimated ||= listening.estimated || reading.estimated || writing.estimated || speaking.estimated;
+    }
+    return this.capped(lines.cap, listening.points + reading.points + writing.points + speaking.points);
   }
 }

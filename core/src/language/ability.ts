@@ -1,6 +1,6 @@
 import { recordOf } from '../common/collections';
 import type { IsoDate } from '../common/dates';
-import { memoize, memoizeByIndex } from '../common/memoize';
+import { IndexedMemo, memoize } from '../common/memoize';
 import { findRule, type Rule } from '../content/rule';
 import type { LanguageResult } from './result';
 import {
@@ -31,8 +31,7 @@ export interface SkillLevel {
 /** A person's standing in one language. */
 export interface Ability {
   language: Language;
-  /** In the order of SKILLS. */
-  skills: readonly SkillLevel[];
+  skills: readonly [listening: SkillLevel, reading: SkillLevel, writing: SkillLevel, speaking: SkillLevel];
   lowest: number;
   /** Whether all four skills were informed. */
   complete: boolean;
@@ -45,7 +44,12 @@ export type AbilityReader = (
   hasExpired: (takenOn: IsoDate) => boolean,
 ) => Ability | undefined;
 
-type SkillReader = (score: number | undefined) => SkillLevel;
+type SkillReader = IndexedMemo<number | undefined, SkillLevel>;
+
+/** Indexed in halves, so that a score such as 6.5 is a whole number too. */
+function readSkill(reader: SkillReader, score: number | undefined): SkillLevel {
+  return reader.get(score, score === undefined ? -1 : score * 2);
+}
 
 function skillReaders(
   nextSerial: () => number,
@@ -53,14 +57,14 @@ function skillReaders(
   estimated: boolean,
   convert: (skill: Skill, score: number) => Pick<SkillLevel, 'level' | 'answer'>,
 ): Record<Skill, SkillReader> {
-  return recordOf(SKILLS, (skill) => {
-    // In halves, so that a score such as 6.5 is a whole number too.
-    const inHalves = memoizeByIndex((halves: number | undefined) => {
-      const { level, answer } = halves === undefined ? { level: 0, answer: undefined } : convert(skill, halves / 2);
-      return { serial: nextSerial(), skill, language, estimated, level, answer };
-    });
-    return (score) => inHalves(score && score * 2);
-  });
+  return recordOf(
+    SKILLS,
+    (skill) =>
+      new IndexedMemo((score: number | undefined) => {
+        const { level, answer } = score === undefined ? { level: 0, answer: undefined } : convert(skill, score);
+        return { serial: nextSerial(), skill, language, estimated, level, answer };
+      }),
+  );
 }
 
 export function abilityReader(content: { languageTests: LanguageTests; rules: readonly Rule[] }): AbilityReader {
@@ -87,10 +91,10 @@ export function abilityReader(content: { languageTests: LanguageTests; rules: re
     const read = test === 'none' ? selfAssessed && guessReaders(selfAssessed) : testReaders(test);
     if (!read || (result.listening ?? result.reading ?? result.writing ?? result.speaking) === undefined)
       return undefined;
-    const listening = read.listening(result.listening);
-    const reading = read.reading(result.reading);
-    const writing = read.writing(result.writing);
-    const speaking = read.speaking(result.speaking);
+    const listening = readSkill(read.listening, result.listening);
+    const reading = readSkill(read.reading, result.reading);
+    const writing = readSkill(read.writing, result.writing);
+    const speaking = readSkill(read.speaking, result.speaking);
     const expired = test !== 'none' && takenOn !== undefined && hasExpired(takenOn);
     return {
       language: listening.language,
