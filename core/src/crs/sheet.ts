@@ -15,7 +15,7 @@ export class Sheet {
   constructor(private readonly items?: ScoreItem[]) {}
 
   add(item: ScoreItem): number {
-    if (this.items) {
+    if (this.items !== undefined) {
       this.items.push(item);
       if (item.estimated) this.estimated = true;
     }
@@ -35,7 +35,7 @@ export class Sheet {
     const reading = skillLine(lines, skills[1]);
     const writing = skillLine(lines, skills[2]);
     const speaking = skillLine(lines, skills[3]);
-    if (this.items) {
+    if (this.items !== undefined) {
       this.items.push(listening, reading, writing, speaking);
       this.estimated ||= listening.estimated || reading.estimated || writing.estimated || speaking.estimated;
     }

@@ -100,7 +100,11 @@ export function abilityReader(content: { languageTests: LanguageTests; rules: re
       language: listening.language,
       skills: [listening, reading, writing, speaking],
       lowest: expired ? 0 : Math.min(listening.level, reading.level, writing.level, speaking.level),
-      complete: Boolean(listening.answer && reading.answer && writing.answer && speaking.answer),
+      complete:
+        listening.answer !== undefined &&
+        reading.answer !== undefined &&
+        writing.answer !== undefined &&
+        speaking.answer !== undefined,
       estimated: listening.estimated,
       expired,
     };
