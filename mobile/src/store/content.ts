@@ -1,6 +1,7 @@
 import { bundlePartSchemas, ENGINE_LEVEL, type BaseContent, type BundleParts } from '@rumo/core';
 import { create } from 'zustand';
 import { bundleFile } from '@/lib/feed/bundleFile';
+import { parseInSlices } from '@/lib/feed/parseInSlices';
 import { loadShippedPart, shippedBase, type LazyPart } from '@/lib/feed/shipped';
 
 interface ContentState {
@@ -19,8 +20,8 @@ export function adoptBundle(json: unknown): void {
   if (base.engine > ENGINE_LEVEL || base.version <= useContentStore.getState().base.version) return;
   useContentStore.setState({
     base,
-    loadPart: async <Name extends LazyPart>(name: Name) =>
-      (bundlePartSchemas[name].safeParse(json).data as BundleParts[Name] | undefined) ?? loadShippedPart(name),
+    loadPart: <Name extends LazyPart>(name: Name) =>
+      (parseInSlices(bundlePartSchemas[name], json) as Promise<BundleParts[Name]>).catch(() => loadShippedPart(name)),
   });
 }
 
