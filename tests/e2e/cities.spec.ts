@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { seedPro, subscribe } from './support/billing';
 import { seedDevice, storedData } from './support/device';
@@ -174,4 +175,22 @@ test('more cities come as the last one nears, however long the credits below the
     await cards(page).last().scrollIntoViewIfNeeded();
     await expect(cards(page)).toHaveCount(46, { timeout: 300 });
   }).toPass({ timeout: 15_000 });
+});
+
+test.describe('with a downloaded bundle', () => {
+  test.use({ serviceWorkers: 'block' });
+
+  test('a long choice of cities says that it is cut, and the search reaches the rest', async ({ page }) => {
+    const bundle = JSON.parse(readFileSync('dist/content/bundle.json', 'utf8'));
+    const twins = bundle.cities.map((city) => ({ ...city, id: `west-${city.id}`, name: `West ${city.name}` }));
+    const json = { ...bundle, version: '2099.01.01-000000', cities: [...bundle.cities, ...twins] };
+    await page.route('**/content/latest*', (route) => route.fulfill({ json }));
+    await open(page, '/compare-cities');
+    await page.getByRole('button', { name: /^Primeira cidade/ }).click();
+    await expect(page.getByText(`Estas são 60 de ${json.cities.length} cidades`)).toBeVisible();
+    await expect(page.getByRole('radio')).toHaveCount(60);
+    await page.getByLabel('Buscar cidade').fill('west winnipeg');
+    await page.getByRole('radio', { name: /^West Winnipeg/ }).click();
+    await expect(page.getByRole('button', { name: 'Primeira cidade: West Winnipeg' })).toBeVisible();
+  });
 });

@@ -1,9 +1,12 @@
 import { filterCities, sortCities, type CityRow } from '@rumo/core';
 import { useDeferredValue, useState, type ReactElement } from 'react';
 import { SearchField } from '@/components/primitives/SearchField';
+import { Options, Select } from '@/components/primitives/Select';
 import { useTranslation } from '@/lib/i18n';
 import { Note } from './Figures';
-import { Options, Select } from '@/components/primitives/Select';
+
+/** More than anyone scrolls through. The search reaches the rest. */
+const MAX_OPTIONS = 60;
 
 interface CitySelectProps {
   label: string;
@@ -16,7 +19,8 @@ function CitySearch({ label, rows, selected, onPick }: CitySelectProps): ReactEl
   const { t } = useTranslation('cities');
   const [query, setQuery] = useState('');
   const settledQuery = useDeferredValue(query);
-  const options = sortCities(filterCities(rows, { query: settledQuery }), 'name').map(({ id, name, provinceName }) => ({
+  const found = sortCities(filterCities(rows, { query: settledQuery }), 'name');
+  const options = found.slice(0, MAX_OPTIONS).map(({ id, name, provinceName }) => ({
     value: id,
     title: name,
     hint: provinceName,
@@ -28,6 +32,9 @@ function CitySearch({ label, rows, selected, onPick }: CitySelectProps): ReactEl
         <Options label={label} options={options} selected={selected?.id} onPick={onPick} />
       ) : (
         <Note>{`${t('list.emptyTitle')}. ${t('list.empty')}`}</Note>
+      )}
+      {found.length > options.length && (
+        <Note>{t('compare.more', { shown: options.length, total: found.length })}</Note>
       )}
     </>
   );

@@ -128,6 +128,7 @@ export const cities = {
     first: 'Primeira cidade',
     second: 'Segunda cidade',
     pick: 'Escolher',
+    more: 'Estas são {{shown}} de {{total}} cidades. Use a busca para achar as outras.',
     emptyTitle: 'Escolha duas cidades',
     empty: 'Salário, aluguel e criminalidade aparecem lado a lado, com as diferenças.',
     unknown: 'O link traz uma cidade que não está nos dados. Escolha outra acima.',
