@@ -191,12 +191,13 @@ test('the chosen program is remembered and shown on Result, until the choice is 
   await expect(firstRound(page)).toContainText(`nº ${latestOf('cec').id}`);
 });
 
-test('the chart gives a value by pointer and by keyboard', async ({ page }) => {
+test('the chart gives a value by keyboard and by pointer, and keeps it for another period', async ({ page }) => {
   const rounds = draws.filter(({ program }) => program === 'cec');
   const words = ({ cutoff, date }: Draw) => `Corte ${cutoff} em ${written(date)}`;
   await open(page, DEVELOPER);
-  await page.getByRole('radio', { name: 'Tudo' }).click();
   await page.getByRole('slider').press('ArrowLeft');
+  await page.getByRole('radio', { name: 'Tudo' }).press('Space');
+  await expect(page.getByRole('slider')).toHaveAttribute('aria-valuemax', `${rounds.length}`);
   await expect(page.getByTestId('chart-value')).toContainText(words(rounds[1]));
   await page.getByRole('slider').click({ position: { x: 10, y: 100 } });
   await expect(page.getByRole('slider')).toHaveAttribute('aria-valuetext', words(rounds.at(-1)!));

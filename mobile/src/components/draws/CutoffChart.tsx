@@ -56,7 +56,11 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
   const { t } = useTranslation('draws');
   const content = useContent();
   const today = useToday();
-  const [selected, setSelected] = useState(rounds.length - 1);
+  // By id, so that the choice outlasts a change of period.
+  const [pickedId, setPickedId] = useState<string>();
+  const picked = rounds.findIndex(({ draw }) => draw.id === pickedId);
+  const selected = picked < 0 ? rounds.length - 1 : picked;
+  const onSelect = (index: number): void => setPickedId(rounds[index]?.draw.id);
 
   const { legend, ...series } = useMemo(() => {
     const dayOf = (date: IsoDate): number => daysBetween(start, date);
@@ -122,7 +126,7 @@ function Cutoffs({ standing, profile, rounds, start }: CutoffsProps): ReactEleme
         {...series}
         testID="cutoff-chart"
         height={CHART_HEIGHT}
-        selection={{ selected, onSelect: setSelected, selectLabel: t('chart.scrub'), selectedText }}
+        selection={{ selected, onSelect, selectLabel: t('chart.scrub'), selectedText }}
       />
       <Legend entries={legend} />
     </>
@@ -144,13 +148,7 @@ export function CutoffChart({ standing, profile }: CutoffChartProps): ReactEleme
     <Section title={t('chart.title')} hint={nameOf(standing)}>
       <Card>
         {first ? (
-          <Cutoffs
-            key={`${period.name} ${rounds.length}`}
-            standing={standing}
-            profile={profile}
-            rounds={rounds}
-            start={after ?? first.draw.date}
-          />
+          <Cutoffs standing={standing} profile={profile} rounds={rounds} start={after ?? first.draw.date} />
         ) : (
           <Text variant="callout" tone="secondary">
             {t('chart.empty')}
