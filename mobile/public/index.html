@@ -45,6 +45,17 @@
           visibility: hidden;
         }
       }
+      .long-page {
+        display: contents;
+      }
+      /* Skipping also clips. The margin leaves room for a focus ring and a button's glow. */
+      @supports (overflow-clip-margin: 1px) {
+        .long-page > * {
+          content-visibility: auto;
+          contain-intrinsic-height: auto 160px;
+          overflow-clip-margin: 40px;
+        }
+      }
     </style>
   </head>
   <body>

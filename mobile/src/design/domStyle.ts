@@ -4,7 +4,10 @@ import type { CSSProperties } from 'react';
 import { StyleSheet, type StyleProp, type TextStyle, type ViewStyle } from 'react-native';
 import { color, duration, pressed } from './tokens';
 
-/** React Native's defaults. `:where` gives them no weight, so that any style of the app's wins. */
+/**
+ * React Native's defaults. `:where` gives them no weight, so that any style of the app's wins.
+ * A control has a transform at rest too, since gaining one when pressed would lay the page out again.
+ */
 const DEFAULTS = `
 :where(.box, .text) { position: relative; box-sizing: border-box; margin: 0; padding: 0; border: 0 solid; }
 :where(.box) { display: flex; flex-direction: column; flex-shrink: 0; align-content: flex-start; align-items: stretch;
@@ -12,7 +15,7 @@ const DEFAULTS = `
 :where(.text) { font-weight: normal; white-space: pre-wrap; overflow-wrap: break-word; }
 :where(.one-line) { max-width: 100%; overflow: hidden; text-overflow: ellipsis; white-space: nowrap; }
 :where(.touch) { background: none; color: inherit; text-align: start; text-decoration: none; cursor: pointer;
-  touch-action: manipulation; outline-color: ${color.text}; outline-offset: 2px;
+  touch-action: manipulation; outline-color: ${color.text}; outline-offset: 2px; transform: scale(1);
   transition: transform ${duration.quick}ms ease-out, opacity ${duration.quick}ms ease-out; }
 .touch[aria-disabled='true'] { cursor: default; }
 .touch:active:not([aria-disabled='true']) { opacity: ${pressed.opacity}; transform: scale(${pressed.scale});

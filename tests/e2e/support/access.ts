@@ -5,7 +5,14 @@ const WCAG_22_AA = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
 // `maxTextScale` by font size. The tokens import react-native, which does not load here.
 const TEXT_CAPS = { caps: { 72: 1.2, 34: 1.3, 28: 1.4, 27: 1.5, 21: 1.6 }, tab: 1.1 };
 
+/** A list's rows and a long page's blocks have their true height only once the browser lays them out. */
+const layOutSkippedParts = (page: Page) =>
+  page.locator('[style*=content-visibility], .long-page > *').evaluateAll((parts) => {
+    for (const part of parts) part.style.contentVisibility = 'visible';
+  });
+
 async function axeFaults(page: Page) {
+  await layOutSkippedParts(page);
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
     .options({ resultTypes: ['violations'] })
@@ -47,9 +54,6 @@ function findLayoutFaults({ target, column }: { target: number; column: number }
   const shown = (element: Element) =>
     element.checkVisibility({ opacityProperty: true, visibilityProperty: true }) &&
     !element.closest('[inert], [aria-hidden=true]:has([role=main])');
-  // A list's rows have their true height only once the browser lays them out.
-  for (const row of root.querySelectorAll<HTMLElement>('[style*=content-visibility]'))
-    row.style.contentVisibility = 'visible';
   const margin = Math.max(0, (innerWidth - column) / 2);
 
   const roles = ['button', 'link', 'radio', 'checkbox', 'switch', 'tab', 'slider'].map((role) => `[role=${role}]`);
@@ -103,7 +107,10 @@ function findLayoutFaults({ target, column }: { target: number; column: number }
   return [...faults];
 }
 
-export const layoutFaults = (page: Page) => page.evaluate(findLayoutFaults, { target: 44, column: 560 });
+export async function layoutFaults(page: Page) {
+  await layOutSkippedParts(page);
+  return page.evaluate(findLayoutFaults, { target: 44, column: 560 });
+}
 
 export const SMALL_PHONE = { width: 320, height: 640 };
 export const WIDE_WINDOW = { width: 1280, height: 800 };

@@ -5,6 +5,7 @@ import { color, radius, space } from '@/design/tokens';
 import { useTranslation } from '@/lib/i18n';
 import { useNeedsNewerApp } from '@/store/unreadableRules';
 import { Icon } from './Icon';
+import { LongPage } from './LongPage';
 import { Notice } from './Notice';
 import { Screen, type ScreenProps } from './Screen';
 import { Text } from './Text';
@@ -48,14 +49,14 @@ export function ResultFrame<Item>({ children, footer, ...screen }: ScreenProps<I
         }
       >
         {!inverted && <OutdatedAppNotice />}
-        {children}
+        <LongPage>{children}</LongPage>
       </Screen>
     );
   }
   return (
     <Screen {...screen} footer={footer}>
       <OutdatedAppNotice />
-      {children}
+      <LongPage>{children}</LongPage>
       <DisclaimerFooter />
     </Screen>
   );

@@ -1,0 +1,2 @@
+// A phone draws only the views that are on screen by itself.
+export { Fragment as LongPage } from 'react';
